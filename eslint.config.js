@@ -14,7 +14,7 @@ const LAYERS = [
 ];
 const TESTS = ["**/*.test.{ts,tsx}", "test-support/**", "e2e/**"];
 const APP_CODE = ["index.*", "app/**", "src/**", "modules/**/*.ts"];
-const NETWORK_MODULE = "src/services/intake/fetchPage.ts";
+const NETWORK_MODULE = "src/services/intake/sources/fetchPage.ts";
 const NO_NETWORK = `Only ${NETWORK_MODULE} may use the network.`;
 const NOT_IN_HERMES = "Hermes, the phones' engine, lacks this.";
 

@@ -1,7 +1,7 @@
 import { registerRootComponent } from "expo";
 
 import { App } from "@/app/App";
-import { registerShareTask } from "@/src/services/intake/inbox/shareTask";
+import { registerShareTask } from "@/src/services/intake/sources/inbox/shareTask";
 import { registerPlaybackService } from "@/src/services/session";
 
 registerPlaybackService();

@@ -2,7 +2,7 @@ import { readFileSync } from "node:fs";
 
 import type { Page } from "@playwright/test";
 
-import { sentencesOf } from "@/src/text/sentences";
+import { sentencesOf } from "@/src/text/sentences/sentences";
 import { damageAt } from "@/test-support/sqlite/damage";
 import { format1Library } from "@/test-support/sqlite/format1";
 

@@ -2,7 +2,7 @@
 import { readFileSync, statSync } from "node:fs";
 
 import { inspectFile, resolveArgument } from "@/scripts/inspectFile";
-import { formatOfFile, refuseIfTooLarge } from "@/src/services/intake/documentFormats";
+import { formatOfFile, refuseIfTooLarge } from "@/src/services/intake/formats/documentFormats";
 
 function readWithinLimit(file: string): Uint8Array {
   refuseIfTooLarge(formatOfFile(file), statSync(file).size);

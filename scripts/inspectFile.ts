@@ -7,9 +7,9 @@ import {
   rawDocument,
   readDocument,
   titleOfFile,
-} from "@/src/services/intake/documentFormats";
-import { sentencesOf } from "@/src/text/sentences";
-import { SentenceStats } from "@/src/text/sentenceStats";
+} from "@/src/services/intake/formats/documentFormats";
+import { sentencesOf } from "@/src/text/sentences/sentences";
+import { SentenceStats } from "@/src/text/sentences/sentenceStats";
 
 export interface Report extends Pick<Item, "status" | "errorMessage" | "title" | "notice"> {
   file: string;

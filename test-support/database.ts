@@ -1,8 +1,8 @@
 import { mkdirSync, readdirSync, readFileSync, rmSync, writeFileSync } from "node:fs";
 import { join } from "node:path";
 
-import { closeDatabase, openDatabase, upkeepFinished } from "@/src/storage/database";
-import { LIBRARY_FILE } from "@/src/storage/files";
+import { closeDatabase, openDatabase, upkeepFinished } from "@/src/storage/engine/database";
+import { LIBRARY_FILE } from "@/src/storage/engine/files";
 import { connections, hooks, nativeModule } from "@/test-support/sqlite/nativeModule";
 
 const directory = nativeModule.defaultDatabaseDirectory;

@@ -1,10 +1,10 @@
 import { settingsStore } from "@/src/services/library/settings";
 import { toastStore } from "@/src/services/toasts";
 import { player } from "@/src/services/player";
-import { getItem, saveReadyItem } from "@/src/storage/items";
-import { loadPlace } from "@/src/storage/progress";
-import { DEFAULT_SETTINGS } from "@/src/storage/settings";
-import { killApp } from "@/test-support/database";
+import { getItem, saveReadyItem } from "@/src/storage/queries/items";
+import { loadPlace } from "@/src/storage/queries/progress";
+import { DEFAULT_SETTINGS } from "@/src/storage/queries/settings";
+import { killApp, resetDatabase } from "@/test-support/database";
 import { phone } from "@/test-support/phone";
 import { placeAt, source, split } from "@/test-support/sqlite/samples";
 
@@ -84,4 +84,15 @@ export async function relaunch(id) {
   await killApp();
   await forgetPlayback();
   await does(async () => player.restore(await loadPlace(id)));
+}
+
+/** Each test starts on a fresh install. Timers stand still unless it waits, so nothing relies on them. */
+export function setUpListening() {
+  jest.useFakeTimers();
+  beforeEach(async () => {
+    await forgetPlayback();
+    await resetDatabase();
+    // Or the last test's presses would count as recent.
+    jest.advanceTimersByTime(20_000);
+  });
 }

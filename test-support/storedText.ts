@@ -1,4 +1,4 @@
-import { getTrack, readSentences } from "@/src/storage/tracks";
+import { getTrack, readSentences } from "@/src/storage/queries/tracks";
 
 /** The sentences of a ready item, as the Reader shows them. */
 export async function storedText(itemId: string) {

@@ -1,5 +1,5 @@
-import { paragraphsOf } from "@/src/text/plainText";
-import { sentencesOf } from "@/src/text/sentences";
+import { paragraphsOf } from "@/src/text/paragraphs/plainText";
+import { sentencesOf } from "@/src/text/sentences/sentences";
 
 export const read = (raw: string) => [...sentencesOf(paragraphsOf(raw))];
 export const shown = (raw: string) => read(raw).map((sentence) => sentence.text);

@@ -1,6 +1,6 @@
 import { expect, type Page } from "@playwright/test";
 
-import { sentencesOf } from "@/src/text/sentences";
+import { sentencesOf } from "@/src/text/sentences/sentences";
 import { format1Library } from "@/test-support/sqlite/format1";
 
 import { button, openApp } from "./app";

@@ -137,7 +137,7 @@ export async function checkAndroid(project: string): Promise<void> {
     const started = taskName(`${kotlin}/ShareService.kt`, "HeadlessJsTaskConfig");
     assert.ok(started);
     assert.equal(
-      taskName("src/services/intake/inbox/shareTask.android.ts", "registerHeadlessTask"),
+      taskName("src/services/intake/sources/inbox/shareTask.android.ts", "registerHeadlessTask"),
       started,
     );
   });

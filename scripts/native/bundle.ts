@@ -53,7 +53,7 @@ const BUNDLES: Bundle[] = [
     lacks: [
       "/src/storage/",
       "/src/services/player/",
-      "/src/services/intake/pdf/",
+      "/src/services/intake/formats/pdf/",
       ...inPackages("react-native-track-player", "react-native-paper", "unpdf"),
       // Importing one of these would throw, since its native half is not linked.
       ...inPackages(...MODULES_LEFT_OUT),

@@ -118,3 +118,30 @@ export interface Voice {
   locale: string;
   quality: "default" | "enhanced" | "premium";
 }
+
+export const MIN_RATE = 0.8;
+export const MAX_RATE = 3;
+export const RATE_STEP = 0.1;
+
+export function clampRate(rate: number): number {
+  return Math.min(MAX_RATE, Math.max(MIN_RATE, Math.round(rate * 10) / 10));
+}
+
+export function formatRate(rate: number): string {
+  return `${rate.toFixed(1)}×`;
+}
+
+/** Where an item came from, in a few words: its domain, its file name or "Pasted text". */
+export function sourceLabel(item: Pick<Item, "sourceUrl" | "fileName">): string {
+  if (item.sourceUrl !== null) return new URL(item.sourceUrl).hostname.replace(/^www\./, "");
+  return item.fileName ?? "Pasted text";
+}
+
+export const settingsRowSchema = z.object({
+  rate: z.number().min(MIN_RATE).max(MAX_RATE),
+  voiceJa: z.string().nullable(),
+  voiceEn: z.string().nullable(),
+  autoContinue: z.coerce.boolean(),
+  autoMarkRead: z.coerce.boolean(),
+  defaultVariant: variantSchema,
+});

@@ -5,8 +5,8 @@ import { useAddItem } from "@/src/hooks/useAddItem";
 import { useFileImport, type FileImport } from "@/src/hooks/useFileImport";
 import { useLeaveGuard, type LeaveGuard } from "@/src/hooks/useLeaveGuard";
 import { usePasteDraft, type PasteDraft } from "@/src/hooks/usePasteDraft";
-import { addLink } from "@/src/services/intake/addLink";
-import { addText } from "@/src/services/intake/addText";
+import { addLink } from "@/src/services/intake/sources/addLink";
+import { addText } from "@/src/services/intake/sources/addText";
 
 export interface AddForm {
   mode: AddMode | undefined;

@@ -4,7 +4,7 @@ import { useState } from "react";
 import type { BacklogEntry } from "@/src/data/model";
 import { queryKeys } from "@/src/data/queryClient";
 import { moveItem } from "@/src/services/library/queue";
-import { countBacklog, listBacklog, type BacklogFilter } from "@/src/storage/backlog";
+import { countBacklog, listBacklog, type BacklogFilter } from "@/src/storage/queries/backlog";
 
 const FIRST_PAGE = 30;
 
@@ -16,7 +16,7 @@ interface Backlog {
   loadMore: () => void;
   dragging: boolean;
   beginDrag: () => void;
-  /** Ends a drag too. */
+  /** Saves the move, and ends the drag. */
   move: (from: number, to: number) => void;
 }
 

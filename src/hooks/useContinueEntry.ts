@@ -4,7 +4,7 @@ import { useState } from "react";
 import type { BacklogEntry } from "@/src/data/model";
 import { queryKeys } from "@/src/data/queryClient";
 import { usePlayer } from "@/src/hooks/usePlayer";
-import { getBacklogEntry, nextUnreadId } from "@/src/storage/backlog";
+import { getBacklogEntry, nextUnreadId } from "@/src/storage/queries/backlog";
 
 /** Partly heard, and not marked as read since. An item that was already read can be in progress. */
 function isInProgress({ item, ticksHeard, playedAt }: BacklogEntry): boolean {

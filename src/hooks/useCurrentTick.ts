@@ -4,7 +4,7 @@ import type { Place } from "@/src/data/model";
 import { useIsForeground } from "@/src/hooks/useIsForeground";
 import { usePlayer } from "@/src/hooks/usePlayer";
 import { currentTick, player, type PlayerState } from "@/src/services/player";
-import { secondsToTicks, TICKS_PER_CHAR } from "@/src/text/timeline";
+import { secondsToTicks, TICKS_PER_CHAR } from "@/src/text/sentences/timeline";
 
 /** Twice a second, so that a clock of whole seconds runs evenly. */
 const UPDATE_MS = 500;

@@ -1,7 +1,7 @@
 import { useEffect, useRef, useState } from "react";
 
 import type { Item } from "@/src/data/model";
-import { pickAndAddFile } from "@/src/services/intake/addFile";
+import { pickAndAddFile } from "@/src/services/intake/sources/addFile";
 
 export interface PageProgress {
   page: number;

@@ -2,7 +2,7 @@ import { useQuery, type UseQueryOptions, type UseQueryResult } from "@tanstack/r
 
 import type { Sentence, Track } from "@/src/data/model";
 import { queryClient, queryKeys } from "@/src/data/queryClient";
-import { listHeadings } from "@/src/storage/tracks";
+import { listHeadings } from "@/src/storage/queries/tracks";
 
 export function hasContents(track: Track): boolean {
   return track.extent.headingCount >= 2;

@@ -1,9 +1,9 @@
 import { useState } from "react";
 
-import { messageOf } from "@/src/data/userError";
-import { readClipboard } from "@/src/services/intake/clipboard";
-import { isOnlyAnAddress } from "@/src/services/intake/link";
+import { messageOf, UserError } from "@/src/data/userError";
+import { isOnlyAnAddress } from "@/src/services/intake/sources/link";
 import { suggestTitle } from "@/src/text/title";
+import { getStringAsync } from "expo-clipboard";
 
 const EMPTY = "The clipboard is empty. Copy some text and allow pasting, then try again.";
 
@@ -37,4 +37,13 @@ export function usePasteDraft(onAddress: (address: string) => void): PasteDraft 
     setTitle: setTypedTitle,
     paste: () => void readClipboard().then(take, (failure) => setError(messageOf(failure, EMPTY))),
   };
+}
+
+/** Call only when the listener asks. Gives "" for no text, and on iOS for a refused paste. */
+async function readClipboard(): Promise<string> {
+  try {
+    return await getStringAsync();
+  } catch {
+    throw new UserError("The clipboard could not be read. Allow pasting, then try again.");
+  }
 }

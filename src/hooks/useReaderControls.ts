@@ -9,7 +9,7 @@ import { settingsStore } from "@/src/services/library/settings";
 import { player } from "@/src/services/player";
 import { messages } from "@/src/services/player/messages";
 import { notify, notifyFailure } from "@/src/services/toasts";
-import { nextUnreadId } from "@/src/storage/backlog";
+import { nextUnreadId } from "@/src/storage/queries/backlog";
 
 export interface ReaderControls {
   /** Whether the shown item is the one being spoken. */
@@ -43,7 +43,7 @@ export function useReaderControls(place: Place): ReaderControls {
     hapticTap();
   }, []);
 
-  // Every row holds this one, so it must outlast the move to another sentence.
+  // Stable across sentences, or every row would be redrawn at each one.
   const playFrom = useCallback(
     (sentence: Sentence) => seek(() => player.playFrom({ track, sentence })),
     [seek, track],

@@ -4,7 +4,7 @@ import { useState } from "react";
 import type { Place } from "@/src/data/model";
 import { queryKeys } from "@/src/data/queryClient";
 import { edit } from "@/src/services/library/edit";
-import { loadPlace, loadReturnPlace, saveReturnPlace } from "@/src/storage/progress";
+import { loadPlace, loadReturnPlace, saveReturnPlace } from "@/src/storage/queries/progress";
 
 /** Enough for a jump to the very end, followed by a few short items. */
 const MAX_EARLIER_ITEMS = 4;

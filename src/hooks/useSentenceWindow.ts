@@ -3,7 +3,7 @@ import { useState } from "react";
 
 import type { Place, Sentence } from "@/src/data/model";
 import { queryKeys } from "@/src/data/queryClient";
-import { readSentences } from "@/src/storage/tracks";
+import { readSentences } from "@/src/storage/queries/tracks";
 
 const PAGE_SIZE = 100;
 

@@ -2,7 +2,7 @@ import type { InitialProps } from "expo-share-extension";
 import { useEffect, useState } from "react";
 
 import { messageOf } from "@/src/data/userError";
-import { saveShare } from "@/src/services/intake/inbox/saveShare";
+import { saveShare } from "@/src/services/intake/sources/inbox/saveShare";
 
 export type ShareSaving =
   { status: "saving" | "ready" | "pending" } | { status: "failed"; reason: string };

@@ -6,8 +6,8 @@ import { queryClient, queryKeys } from "@/src/data/queryClient";
 import { useAppNavigation } from "@/src/hooks/navigation";
 import { usePlayer } from "@/src/hooks/usePlayer";
 import { player } from "@/src/services/player";
-import { getItem } from "@/src/storage/items";
-import { loadPlace } from "@/src/storage/progress";
+import { getItem } from "@/src/storage/queries/items";
+import { loadPlace } from "@/src/storage/queries/progress";
 
 export type ShownItem =
   | { kind: "ready"; place: Place }
@@ -51,4 +51,15 @@ export function useShownItem(itemId: string): ShownItem {
 
   if (live) return { kind: "ready", place: live };
   return saved.data ?? { kind: saved.isError ? "unreadable" : "loading" };
+}
+
+/** The stored state. The player's copy of an item dates from when it began to play. */
+export function useReadState(item: Item): Item["readState"] {
+  const { data } = useQuery({
+    queryKey: [...queryKeys.item(item.id), "readState"],
+    queryFn: async () => ((await getItem(item.id)) ?? item).readState,
+    placeholderData: item.readState,
+    gcTime: 0,
+  });
+  return data ?? item.readState;
 }

@@ -8,7 +8,7 @@ import { useStore } from "zustand";
 
 import { queryKeys } from "@/src/data/queryClient";
 import { startAfresh, startApp } from "@/src/services/startup";
-import { type RebuildProgress, storageStatus } from "@/src/storage/status";
+import { type RebuildProgress, storageStatus } from "@/src/storage/engine/status";
 
 export function useStartup(): UseQueryResult<true> {
   return useQuery({

@@ -10,8 +10,8 @@ import {
   refreshSummaryState,
   summaryProgressStore,
 } from "@/src/services/summary/summaries";
-import { getSummaryState } from "@/src/storage/summaries";
-import { TEN_MINUTES } from "@/src/text/timeline";
+import { getSummaryState } from "@/src/storage/queries/summaries";
+import { TEN_MINUTES } from "@/src/text/sentences/timeline";
 
 /** Whether the item is long enough for a summary. */
 export function isLong({ variant, extent }: Track): boolean {

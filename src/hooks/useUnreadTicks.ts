@@ -1,9 +1,8 @@
 import { keepPreviousData, useQuery } from "@tanstack/react-query";
 
 import { queryKeys } from "@/src/data/queryClient";
-import { progressAt } from "@/src/hooks/useEntryProgress";
-import { usePlayer } from "@/src/hooks/usePlayer";
-import { getBacklogEntry, unreadTicks } from "@/src/storage/backlog";
+import { progressAt, usePlayer } from "@/src/hooks/usePlayer";
+import { getBacklogEntry, unreadTicks } from "@/src/storage/queries/backlog";
 
 /** What is left to hear of the unread items. It follows the player without reading storage. */
 export function useUnreadTicks(): number | undefined {

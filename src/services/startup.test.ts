@@ -3,8 +3,8 @@ import { act, screen } from "@testing-library/react-native";
 
 import { button, showApp } from "@/test-support/screens";
 
-import { LIBRARY_FILE } from "@/src/storage/files";
-import { loadPlace } from "@/src/storage/progress";
+import { LIBRARY_FILE } from "@/src/storage/engine/files";
+import { loadPlace } from "@/src/storage/queries/progress";
 import { closedFile, resetDatabase } from "@/test-support/database";
 import { damageAt } from "@/test-support/sqlite/damage";
 import { saveItem } from "@/test-support/sqlite/samples";

@@ -1,13 +1,13 @@
 import { queryClient } from "@/src/data/queryClient";
-import { watchInbox } from "@/src/services/intake/inbox/takeInbox";
-import { watchPendingLinks } from "@/src/services/intake/pendingLinks";
+import { watchInbox } from "@/src/services/intake/sources/inbox/takeInbox";
+import { watchPendingLinks } from "@/src/services/intake/sources/pendingLinks";
 import { loadStoredSettings } from "@/src/services/library/settings";
 import { watchStorageStatus } from "@/src/services/library/storageReports";
 import { notifyFailure } from "@/src/services/toasts";
 import { player } from "@/src/services/player";
-import { discardDatabase, openDatabase } from "@/src/storage/database";
-import { getLastPlayedId } from "@/src/storage/flags";
-import { loadPlace } from "@/src/storage/progress";
+import { discardDatabase, openDatabase } from "@/src/storage/engine/database";
+import { getLastPlayedId } from "@/src/storage/queries/flags";
+import { loadPlace } from "@/src/storage/queries/progress";
 
 let starting: Promise<void> | null = null;
 

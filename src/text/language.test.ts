@@ -1,6 +1,6 @@
 import { read } from "@/test-support/text";
 
-import { SentenceStats } from "./sentenceStats";
+import { SentenceStats } from "./sentences/sentenceStats";
 
 test.each([
   ["新しいiPhoneを買った。It works well enough for me.\n値段は高かった。", "ja en ja", "mixed"],

@@ -6,7 +6,7 @@ export const MAX_CHARS = 500_000;
 /** In UTF-16 code units. */
 export const MAX_SENTENCE_CHARS = 300;
 
-/** Even ruby on every word does not swell a text this much, so a longer one is refused unread. */
+/** Mark-up never makes a text five times as long, so a longer one is refused without being read. */
 export const MAX_RAW_CHARS = 5 * MAX_CHARS;
 
 /**

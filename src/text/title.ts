@@ -1,9 +1,9 @@
 import { flatten } from "@/src/text/batches";
 import { wholeCharacterEnd } from "@/src/text/characters";
-import { paragraphsOf } from "@/src/text/plainText";
-import { segmentsOf } from "@/src/text/segments";
-import { planSpeech } from "@/src/text/skipping";
-import { spokenForm } from "@/src/text/spokenForm";
+import { paragraphsOf } from "@/src/text/paragraphs/plainText";
+import { segmentsOf } from "@/src/text/sentences/segments";
+import { planSpeech } from "@/src/text/spoken/skipping";
+import { spokenForm } from "@/src/text/spoken/spokenForm";
 
 const MAX_TITLE_CHARS = 80;
 /** Room for a legend or a few rules before the first words. */

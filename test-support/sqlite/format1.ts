@@ -1,6 +1,6 @@
 import Database from "better-sqlite3";
 
-import { MIGRATIONS } from "@/src/storage/migrations";
+import { MIGRATIONS } from "@/src/storage/engine/migrations";
 
 const DEFAULTS = {
   sourceType: "paste",

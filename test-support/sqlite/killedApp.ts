@@ -2,11 +2,11 @@ import "./register";
 
 import { writeSync } from "node:fs";
 
-import { openDatabase } from "@/src/storage/database";
-import { eraseItems, hideItem, restoreItem } from "@/src/storage/deletion";
-import { finishItem, savePlace } from "@/src/storage/progress";
-import { saveMove } from "@/src/storage/queue";
-import { getTrack, sentenceAtTick } from "@/src/storage/tracks";
+import { openDatabase } from "@/src/storage/engine/database";
+import { eraseItems, hideItem, restoreItem } from "@/src/storage/queries/deletion";
+import { finishItem, savePlace } from "@/src/storage/queries/progress";
+import { saveMove } from "@/src/storage/queries/queue";
+import { getTrack, sentenceAtTick } from "@/src/storage/queries/tracks";
 
 import { hooks } from "./nativeModule";
 import { placeAt, saveItem } from "./samples";

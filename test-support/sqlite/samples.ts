@@ -1,8 +1,8 @@
-import { listBacklog } from "@/src/storage/backlog";
-import { saveReadyItem } from "@/src/storage/items";
-import { getTrack, readSentences } from "@/src/storage/tracks";
-import { paragraphsOf } from "@/src/text/plainText";
-import { sentencesOf } from "@/src/text/sentences";
+import { listBacklog } from "@/src/storage/queries/backlog";
+import { saveReadyItem } from "@/src/storage/queries/items";
+import { getTrack, readSentences } from "@/src/storage/queries/tracks";
+import { paragraphsOf } from "@/src/text/paragraphs/plainText";
+import { sentencesOf } from "@/src/text/sentences/sentences";
 
 export const split = (text) => sentencesOf(paragraphsOf(text));
 

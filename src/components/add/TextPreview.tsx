@@ -2,7 +2,7 @@ import type { ReactElement } from "react";
 import { StyleSheet, View } from "react-native";
 
 import { Caption } from "@/src/components/common/Caption";
-import { UserText } from "@/src/components/common/UserText";
+import { UserText } from "@/src/components/common/ItemText";
 import { space, textStyles } from "@/src/components/theme";
 
 const PREVIEW_CHARS = 1000;

@@ -13,9 +13,9 @@ import { useBacklog, useBacklogCounts } from "@/src/hooks/useBacklog";
 import { useContinueEntry } from "@/src/hooks/useContinueEntry";
 import { useScrollLock } from "@/src/hooks/useScrollLock";
 import { hapticTap } from "@/src/services/haptics";
-import type { BacklogFilter } from "@/src/storage/backlog";
+import type { BacklogFilter } from "@/src/storage/queries/backlog";
 
-/** So far that the list's drag gesture never starts, and scrolls and swipes keep working. */
+/** A distance so large that the list's drag gesture never starts, and scrolls and swipes keep working. */
 const UNREACHABLE_DISTANCE = 10_000;
 const WINDOW_SCREENS = 5;
 

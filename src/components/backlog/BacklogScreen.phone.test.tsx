@@ -5,10 +5,10 @@ import { perform, press, showApp } from "@/test-support/screens";
 
 import { describeEntry } from "@/src/components/backlog/describeEntry";
 import { player } from "@/src/services/player";
-import { saveUnreadyItem } from "@/src/storage/items";
-import { saveSummary } from "@/src/storage/summaries";
-import { paragraphsOf } from "@/src/text/plainText";
-import { sentencesOf } from "@/src/text/sentences";
+import { saveUnreadyItem } from "@/src/storage/queries/items";
+import { saveSummary } from "@/src/storage/queries/summaries";
+import { paragraphsOf } from "@/src/text/paragraphs/plainText";
+import { sentencesOf } from "@/src/text/sentences/sentences";
 import { failStatements } from "@/test-support/database";
 import { addItem } from "@/test-support/listening";
 import { phone } from "@/test-support/phone";

@@ -9,7 +9,7 @@ import { Segments } from "@/src/components/common/Segments";
 import { layout, space } from "@/src/components/theme";
 import { useAppNavigation, type AddMode } from "@/src/hooks/navigation";
 import { useBacklogCounts } from "@/src/hooks/useBacklog";
-import type { BacklogFilter } from "@/src/storage/backlog";
+import type { BacklogFilter } from "@/src/storage/queries/backlog";
 
 const FILTERS: { value: BacklogFilter; label: string }[] = [
   { value: "unread", label: "Unread" },
@@ -23,7 +23,7 @@ export function BacklogScreen(): ReactElement {
   const counts = useBacklogCounts();
 
   function openAdd(mode?: AddMode): void {
-    // What is about to be saved should be in view afterwards.
+    // Leaves the Read tab, so that the new item is in view afterwards.
     if (filter === "read") setFilter("unread");
     navigation.navigate("Add", { mode });
   }

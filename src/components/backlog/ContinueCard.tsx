@@ -7,14 +7,14 @@ import { formatTime } from "@/src/components/common/formatTime";
 import { IconAction } from "@/src/components/common/IconAction";
 import { Panel } from "@/src/components/common/Panel";
 import { ProgressLine } from "@/src/components/common/ProgressLine";
-import { UserText } from "@/src/components/common/UserText";
+import { UserText } from "@/src/components/common/ItemText";
 import { size, space, textStyles, useAppTheme } from "@/src/components/theme";
 import type { BacklogEntry } from "@/src/data/model";
 import { useAppNavigation } from "@/src/hooks/navigation";
-import { useEntryProgress } from "@/src/hooks/useEntryProgress";
+import { useEntryProgress } from "@/src/hooks/usePlayer";
 import { useSettings } from "@/src/hooks/useSettings";
 import { player } from "@/src/services/player";
-import { ticksToSeconds } from "@/src/text/timeline";
+import { ticksToSeconds } from "@/src/text/sentences/timeline";
 
 export function ContinueCard({ entry }: { entry: BacklogEntry }): ReactElement {
   const { item } = entry;

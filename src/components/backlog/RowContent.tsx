@@ -5,11 +5,11 @@ import { describeEntry } from "@/src/components/backlog/describeEntry";
 import { Caption } from "@/src/components/common/Caption";
 import { ProgressLine } from "@/src/components/common/ProgressLine";
 import { SourceIcon, type Playback } from "@/src/components/common/SourceIcon";
-import { UserText } from "@/src/components/common/UserText";
+import { UserText } from "@/src/components/common/ItemText";
 import { radius, size, space, textStyles, useAppTheme } from "@/src/components/theme";
 import type { BacklogEntry } from "@/src/data/model";
-import { sourceLabel } from "@/src/data/sourceLabel";
-import { useEntryProgress } from "@/src/hooks/useEntryProgress";
+import { sourceLabel } from "@/src/data/model";
+import { useEntryProgress } from "@/src/hooks/usePlayer";
 import { useSettings } from "@/src/hooks/useSettings";
 
 interface Props {

@@ -6,7 +6,7 @@ import { formatMinutes } from "@/src/components/common/formatTime";
 import { space } from "@/src/components/theme";
 import { useSettings } from "@/src/hooks/useSettings";
 import { useUnreadTicks } from "@/src/hooks/useUnreadTicks";
-import { estimateMinutes } from "@/src/text/timeline";
+import { estimateMinutes } from "@/src/text/sentences/timeline";
 
 /** Such as "12 items · 3 h 5 min". Links that still wait for their text add no time. */
 export function UnreadTotal({ count }: { count: number }): ReactElement {

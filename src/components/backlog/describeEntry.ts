@@ -1,8 +1,8 @@
 import { format } from "date-fns/format";
 
 import type { Item } from "@/src/data/model";
-import type { Progress } from "@/src/hooks/useEntryProgress";
-import { estimateMinutes } from "@/src/text/timeline";
+import type { Progress } from "@/src/hooks/usePlayer";
+import { estimateMinutes } from "@/src/text/sentences/timeline";
 
 /** What a row says after its source, such as "12 min left" or "3 min · Read 6 Jan". */
 export function describeEntry(item: Item, { ticks, ticksHeard }: Progress, rate: number): string {

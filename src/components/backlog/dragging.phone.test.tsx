@@ -7,7 +7,7 @@ import { perform, showApp } from "@/test-support/screens";
 import { GestureDetector } from "react-native-gesture-handler";
 
 import { player } from "@/src/services/player";
-import { listBacklog } from "@/src/storage/backlog";
+import { listBacklog } from "@/src/storage/queries/backlog";
 import { addItem, range } from "@/test-support/listening";
 import { phone } from "@/test-support/phone";
 

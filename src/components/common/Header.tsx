@@ -2,7 +2,7 @@ import type { ReactElement, ReactNode } from "react";
 import { StyleSheet, View } from "react-native";
 
 import { IconAction } from "@/src/components/common/IconAction";
-import { UserText } from "@/src/components/common/UserText";
+import { UserText } from "@/src/components/common/ItemText";
 import { layout, size, space, textStyles, useAppTheme } from "@/src/components/theme";
 
 interface Props {

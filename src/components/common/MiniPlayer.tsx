@@ -6,16 +6,15 @@ import { CardButton } from "@/src/components/common/CardButton";
 import { formatTime } from "@/src/components/common/formatTime";
 import { IconAction } from "@/src/components/common/IconAction";
 import { ProgressLine } from "@/src/components/common/ProgressLine";
-import { UserText } from "@/src/components/common/UserText";
+import { UserText } from "@/src/components/common/ItemText";
 import { layout, size, space, textStyles, useAppTheme } from "@/src/components/theme";
 import type { Place } from "@/src/data/model";
 import { useAppNavigation } from "@/src/hooks/navigation";
 import { useCurrentTick } from "@/src/hooks/useCurrentTick";
-import { progressAt } from "@/src/hooks/useEntryProgress";
-import { usePlayer } from "@/src/hooks/usePlayer";
+import { progressAt, usePlayer } from "@/src/hooks/usePlayer";
 import { useSettings } from "@/src/hooks/useSettings";
 import { player } from "@/src/services/player";
-import { ticksToSeconds } from "@/src/text/timeline";
+import { ticksToSeconds } from "@/src/text/sentences/timeline";
 
 /** Three buttons leave the text little width. */
 const MAX_FONT_SCALE = 1.3;

@@ -7,7 +7,7 @@ import { IconAction } from "@/src/components/common/IconAction";
 import { singleTap } from "@/src/components/common/singleTap";
 import { TapShield } from "@/src/components/common/TapShield";
 import { ToastStack } from "@/src/components/common/ToastStack";
-import { UserText } from "@/src/components/common/UserText";
+import { UserText } from "@/src/components/common/ItemText";
 import { layout, radius, size, space, textStyles, useAppTheme } from "@/src/components/theme";
 
 const SLIDE_DISTANCE = 320;

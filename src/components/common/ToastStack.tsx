@@ -3,7 +3,7 @@ import { StyleSheet, View, type StyleProp, type ViewStyle } from "react-native";
 import { Snackbar } from "react-native-paper";
 
 import { singleTap } from "@/src/components/common/singleTap";
-import { UserText } from "@/src/components/common/UserText";
+import { UserText } from "@/src/components/common/ItemText";
 import { layout, radius, size, space, textStyles, useAppTheme } from "@/src/components/theme";
 import { dismissToast, useShownToasts } from "@/src/hooks/useToasts";
 import type { Toast } from "@/src/services/toasts";

@@ -10,7 +10,7 @@ import { currentProps } from "@/src/components/reader/platformProps";
 import { layout, space, textStyles, useAppTheme } from "@/src/components/theme";
 import type { Sentence, SourceType } from "@/src/data/model";
 import { useSettings } from "@/src/hooks/useSettings";
-import { ticksToSeconds } from "@/src/text/timeline";
+import { ticksToSeconds } from "@/src/text/sentences/timeline";
 
 const MAX_LINES = 2;
 

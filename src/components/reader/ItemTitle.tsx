@@ -1,11 +1,11 @@
 import type { ReactElement, ReactNode } from "react";
 import { StyleSheet, View } from "react-native";
 
-import { UserText } from "@/src/components/common/UserText";
+import { UserText } from "@/src/components/common/ItemText";
 import { ItemNotice } from "@/src/components/reader/ItemNotice";
 import { layout, space, textStyles, useAppTheme } from "@/src/components/theme";
 import type { Item, Sentence } from "@/src/data/model";
-import { sourceLabel } from "@/src/data/sourceLabel";
+import { sourceLabel } from "@/src/data/model";
 
 /** Room for any real title, while a very long one cannot push the text off the screen. */
 const MAX_TITLE_LINES = 6;

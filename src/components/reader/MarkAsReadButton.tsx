@@ -3,7 +3,7 @@ import type { ReactElement } from "react";
 import { IconAction } from "@/src/components/common/IconAction";
 import { useAppTheme } from "@/src/components/theme";
 import type { Item } from "@/src/data/model";
-import { useReadState } from "@/src/hooks/useReadState";
+import { useReadState } from "@/src/hooks/useShownItem";
 
 interface Props {
   item: Item;

@@ -7,7 +7,7 @@ import { SpeedStepper } from "@/src/components/reader/SpeedStepper";
 import { space } from "@/src/components/theme";
 import { VoiceList } from "@/src/components/voices/VoiceList";
 import { languageSchema, type ItemLanguage } from "@/src/data/model";
-import { formatRate } from "@/src/data/rate";
+import { formatRate } from "@/src/data/model";
 import { useSettings } from "@/src/hooks/useSettings";
 
 interface Props {

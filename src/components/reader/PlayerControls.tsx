@@ -9,7 +9,7 @@ import { Scrubber } from "@/src/components/reader/Scrubber";
 import { size, space, useAppTheme } from "@/src/components/theme";
 import type { Place } from "@/src/data/model";
 import type { ReaderControls } from "@/src/hooks/useReaderControls";
-import { SKIP_SECONDS } from "@/src/services/session/skipSeconds";
+import { SKIP_SECONDS } from "@/src/services/session/mediaSession";
 
 interface Props {
   place: Place;

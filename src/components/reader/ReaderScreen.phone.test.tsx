@@ -5,11 +5,11 @@ import { AccessibilityInfo, AppState, Platform } from "react-native";
 import { button, currentIndex, openItem, perform, press, showApp } from "@/test-support/screens";
 
 import * as itemText from "@/src/components/common/ItemText";
-import { addLink } from "@/src/services/intake/addLink";
+import { addLink } from "@/src/services/intake/sources/addLink";
 import { deleteItem } from "@/src/services/library/deletion";
 import { player } from "@/src/services/player";
-import { getItem, saveUnreadyItem } from "@/src/storage/items";
-import { savePlace } from "@/src/storage/progress";
+import { getItem, saveUnreadyItem } from "@/src/storage/queries/items";
+import { savePlace } from "@/src/storage/queries/progress";
 import { failStatements } from "@/test-support/database";
 import { addItem, heard, line, lines, placeAt, speaking } from "@/test-support/listening";
 import { connectTo, sites } from "@/test-support/network";

@@ -5,12 +5,12 @@ import { CardButton } from "@/src/components/common/CardButton";
 import { formatTime } from "@/src/components/common/formatTime";
 import { Glyph } from "@/src/components/common/Glyph";
 import { IconAction } from "@/src/components/common/IconAction";
-import { UserText } from "@/src/components/common/UserText";
+import { UserText } from "@/src/components/common/ItemText";
 import { layout, size, space, textStyles, useAppTheme } from "@/src/components/theme";
 import type { Place } from "@/src/data/model";
 import { dismissReturnPlace } from "@/src/hooks/useReturnPlace";
 import { useSettings } from "@/src/hooks/useSettings";
-import { ticksToSeconds } from "@/src/text/timeline";
+import { ticksToSeconds } from "@/src/text/sentences/timeline";
 
 const MAX_TEXT_SCALE = 1.4;
 

@@ -9,8 +9,8 @@ import { useCurrentTick } from "@/src/hooks/useCurrentTick";
 import type { ReaderControls } from "@/src/hooks/useReaderControls";
 import { useScreenReader } from "@/src/hooks/useScreenReader";
 import { useSettings } from "@/src/hooks/useSettings";
-import { SKIP_SECONDS } from "@/src/services/session/skipSeconds";
-import { ticksToSeconds } from "@/src/text/timeline";
+import { SKIP_SECONDS } from "@/src/services/session/mediaSession";
+import { ticksToSeconds } from "@/src/text/sentences/timeline";
 
 /** Lets a finger take hold of the thumb at either end. */
 const OVERHANG = space.m;

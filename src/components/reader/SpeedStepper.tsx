@@ -5,7 +5,7 @@ import { Text } from "react-native-paper";
 import { Caption } from "@/src/components/common/Caption";
 import { GlyphButton } from "@/src/components/reader/GlyphButton";
 import { fontSize, size, space, useAppTheme } from "@/src/components/theme";
-import { formatRate, MAX_RATE, MIN_RATE, RATE_STEP } from "@/src/data/rate";
+import { formatRate, MAX_RATE, MIN_RATE, RATE_STEP } from "@/src/data/model";
 import { useAnnouncement } from "@/src/hooks/useAnnouncement";
 import { useSettings } from "@/src/hooks/useSettings";
 import { changeSettings, settingsStore } from "@/src/services/library/settings";

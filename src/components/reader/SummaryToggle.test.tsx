@@ -4,9 +4,9 @@ import * as Clipboard from "expo-clipboard";
 import { button, currentIndex, openItem, perform, press, showApp } from "@/test-support/screens";
 
 import { player } from "@/src/services/player";
-import { getSummaryState } from "@/src/storage/summaries";
-import { getTrack } from "@/src/storage/tracks";
-import { TEN_MINUTES } from "@/src/text/timeline";
+import { getSummaryState } from "@/src/storage/queries/summaries";
+import { getTrack } from "@/src/storage/queries/tracks";
+import { TEN_MINUTES } from "@/src/text/sentences/timeline";
 import { addItem, line, lines, placeAt, range, speaking } from "@/test-support/listening";
 import { requests } from "@/test-support/network";
 import { phone } from "@/test-support/phone";

@@ -6,7 +6,7 @@ import { ItemTitle } from "@/src/components/reader/ItemTitle";
 import { ErrorView } from "@/src/components/reader/ErrorView";
 import type { Item } from "@/src/data/model";
 import { useAppNavigation } from "@/src/hooks/navigation";
-import { retryItem } from "@/src/services/intake/addLink";
+import { retryItem } from "@/src/services/intake/sources/addLink";
 import { deleteItem } from "@/src/services/library/deletion";
 import { notifyFailure } from "@/src/services/toasts";
 

@@ -5,9 +5,9 @@ import { runInNewContext } from "node:vm";
 import { Linking } from "react-native";
 
 import nativeSheet from "@/node_modules/expo-share-extension/build/ExpoShareExtensionModule";
-import { takeInbox } from "@/src/services/intake/inbox/takeInbox";
-import { listBacklog } from "@/src/storage/backlog";
-import { getTrack, readSentences } from "@/src/storage/tracks";
+import { takeInbox } from "@/src/services/intake/sources/inbox/takeInbox";
+import { listBacklog } from "@/src/storage/queries/backlog";
+import { getTrack, readSentences } from "@/src/storage/queries/tracks";
 import { MAX_CHARS } from "@/src/text/limits";
 import { resetDatabase } from "@/test-support/database";
 import { diskHooks, inboxKinds, removeFolders, resetFolders } from "@/test-support/inboxFolder";

@@ -6,7 +6,7 @@ import { Explanation } from "@/src/components/common/Explanation";
 import { ProgressLine } from "@/src/components/common/ProgressLine";
 import { StartupPage } from "@/src/components/startup/StartupPage";
 import { layout, space, useAppTheme } from "@/src/components/theme";
-import type { RebuildProgress } from "@/src/storage/status";
+import type { RebuildProgress } from "@/src/storage/engine/status";
 
 const HEADINGS: Record<RebuildProgress["purpose"], { icon: string; title: string }> = {
   upgrade: { icon: "update", title: "Updating your backlog" },

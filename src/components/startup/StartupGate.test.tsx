@@ -2,9 +2,9 @@ import { act, screen } from "@testing-library/react-native";
 
 import { button, press, showApp } from "@/test-support/screens";
 
-import { openDatabase } from "@/src/storage/database";
-import { LIBRARY_FILE } from "@/src/storage/files";
-import { storageStatus } from "@/src/storage/status";
+import { openDatabase } from "@/src/storage/engine/database";
+import { LIBRARY_FILE } from "@/src/storage/engine/files";
+import { storageStatus } from "@/src/storage/engine/status";
 import { databaseFiles, killApp, resetDatabase, sqlite, tracesOf } from "@/test-support/database";
 
 test("a database of a newer version asks for an update", async () => {

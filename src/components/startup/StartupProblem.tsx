@@ -5,7 +5,7 @@ import { Explanation } from "@/src/components/common/Explanation";
 import { FreshStart } from "@/src/components/startup/FreshStart";
 import { StartupPage } from "@/src/components/startup/StartupPage";
 import { messageOf } from "@/src/data/userError";
-import { DatabaseUnavailable } from "@/src/storage/database";
+import { DatabaseUnavailable } from "@/src/storage/engine/database";
 
 const HEADINGS: Record<DatabaseUnavailable["reason"], { icon: string; title: string }> = {
   damaged: { icon: "database-alert-outline", title: "Your backlog can't be opened" },

@@ -1,3 +1,5 @@
+import { UserError } from "@/src/data/userError";
+
 /** Speech and touches wait no longer than this, and the rest of the step that is under way. */
 const SLICE_MS = 30;
 
@@ -9,4 +11,9 @@ export function timeSlicer(): () => Promise<void> {
     await new Promise((resolve) => setTimeout(resolve));
     sliceStart = Date.now();
   };
+}
+
+/** The phones' AbortSignal has no `throwIfAborted`. */
+export function throwIfCancelled(signal?: AbortSignal): void {
+  if (signal?.aborted) throw new UserError("The import was cancelled.");
 }

@@ -1,10 +1,9 @@
 import { queryClient, queryKeys } from "@/src/data/queryClient";
-import { onItemRemoved } from "@/src/services/library/removals";
-import { deleteItem, deleteReadItems } from "@/src/services/library/deletion";
+import { onItemRemoved, deleteItem, deleteReadItems } from "@/src/services/library/deletion";
 import { markReadWithUndo, setReadState } from "@/src/services/library/queue";
 import { toastStore } from "@/src/services/toasts";
-import { listBacklog } from "@/src/storage/backlog";
-import { loadPlace, savePlace } from "@/src/storage/progress";
+import { listBacklog } from "@/src/storage/queries/backlog";
+import { loadPlace, savePlace } from "@/src/storage/queries/progress";
 import { failStatements, killApp, launch, resetDatabase, tracesOf } from "@/test-support/database";
 import { hooks } from "@/test-support/sqlite/nativeModule";
 import {

@@ -1,8 +1,13 @@
 import { queryClient, queryKeys } from "@/src/data/queryClient";
-import { announceRemoval } from "@/src/services/library/removals";
 import { edit } from "@/src/services/library/edit";
 import { offerUndo } from "@/src/services/library/undo";
-import { eraseItems, hideItem, hideItems, listReadIds, restoreItem } from "@/src/storage/deletion";
+import {
+  eraseItems,
+  hideItem,
+  hideItems,
+  listReadIds,
+  restoreItem,
+} from "@/src/storage/queries/deletion";
 
 /** The item can be restored while its toast shows, and is erased when that lapses. */
 export function deleteItem(itemId: string): Promise<void> {
@@ -43,4 +48,17 @@ async function erase(itemIds: string[]): Promise<void> {
   }
   // Lists that are off screen are not read again, and would keep the titles.
   queryClient.removeQueries({ queryKey: queryKeys.backlog, type: "inactive" });
+}
+
+const subscribers = new Set<(itemId: string) => void>();
+
+/** Comes before a delete is written, so that the item's text is not spoken again. */
+function announceRemoval(itemId: string): void {
+  subscribers.forEach((subscriber) => subscriber(itemId));
+}
+
+/** Returns a function that unsubscribes. */
+export function onItemRemoved(subscriber: (itemId: string) => void): () => void {
+  subscribers.add(subscriber);
+  return () => subscribers.delete(subscriber);
 }

@@ -1,5 +1,5 @@
 import { notifyFailure } from "@/src/services/toasts";
-import { screensRefreshed } from "@/src/storage/changes";
+import { screensRefreshed } from "@/src/storage/engine/changes";
 
 /**
  * Runs a write and shows its failure as a toast, so it never rejects. The screens read again

@@ -1,10 +1,10 @@
 import { QueryObserver } from "@tanstack/react-query";
 
 import { queryClient, queryKeys } from "@/src/data/queryClient";
-import { onLibraryChange } from "@/src/storage/changes";
+import { onLibraryChange } from "@/src/storage/engine/changes";
 import { moveItem, setReadState } from "@/src/services/library/queue";
 import { toastStore } from "@/src/services/toasts";
-import { getItem } from "@/src/storage/items";
+import { getItem } from "@/src/storage/queries/items";
 import { failStatements, resetDatabase } from "@/test-support/database";
 import { queuedIds, saveItem } from "@/test-support/sqlite/samples";
 

@@ -1,7 +1,7 @@
 import type { Item } from "@/src/data/model";
 import { edit } from "@/src/services/library/edit";
 import { offerUndo } from "@/src/services/library/undo";
-import { saveMove, saveReadState } from "@/src/storage/queue";
+import { saveMove, saveReadState } from "@/src/storage/queries/queue";
 
 export function setReadState(itemId: string, readState: Item["readState"]): Promise<void> {
   return edit(() => saveReadState(itemId, readState));

@@ -2,9 +2,9 @@ import { createStore } from "zustand/vanilla";
 
 import type { Settings } from "@/src/data/model";
 import { queryClient } from "@/src/data/queryClient";
-import { clampRate } from "@/src/data/rate";
+import { clampRate } from "@/src/data/model";
 import { notifyFailure } from "@/src/services/toasts";
-import { DEFAULT_SETTINGS, loadSettings, saveSettings } from "@/src/storage/settings";
+import { DEFAULT_SETTINGS, loadSettings, saveSettings } from "@/src/storage/queries/settings";
 
 export const settingsStore = createStore<Settings>(() => DEFAULT_SETTINGS);
 

@@ -1,6 +1,6 @@
 import { queryClient, queryKeys } from "@/src/data/queryClient";
 import { notify } from "@/src/services/toasts";
-import { type Losses, storageStatus } from "@/src/storage/status";
+import { type Losses, storageStatus } from "@/src/storage/engine/status";
 
 const MAX_TITLES_NAMED = 5;
 

@@ -1,17 +1,17 @@
-import { takeInbox } from "@/src/services/intake/inbox/takeInbox";
-import { onItemRemoved } from "@/src/services/library/removals";
+import { takeInbox } from "@/src/services/intake/sources/inbox/takeInbox";
+import { onItemRemoved } from "@/src/services/library/deletion";
 import { settingsStore } from "@/src/services/library/settings";
 import { Player } from "@/src/services/player/player";
 import { withSentenceCache } from "@/src/services/player/seeking/sentenceCache";
 import { mediaSession } from "@/src/services/session";
 import { speechEngine } from "@/src/services/speech";
 import { notify } from "@/src/services/toasts";
-import { nextUnreadId } from "@/src/storage/backlog";
-import { onLibraryChange, onRebuild } from "@/src/storage/changes";
-import { setLastPlayedId } from "@/src/storage/flags";
-import * as progress from "@/src/storage/progress";
-import { saveMove, saveReadState } from "@/src/storage/queue";
-import * as tracks from "@/src/storage/tracks";
+import { nextUnreadId } from "@/src/storage/queries/backlog";
+import { onLibraryChange, onRebuild } from "@/src/storage/engine/changes";
+import { setLastPlayedId } from "@/src/storage/queries/flags";
+import * as progress from "@/src/storage/queries/progress";
+import { saveMove, saveReadState } from "@/src/storage/queries/queue";
+import * as tracks from "@/src/storage/queries/tracks";
 
 export { currentTick, type PlayerState } from "@/src/services/player/state";
 

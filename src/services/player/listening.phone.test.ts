@@ -4,7 +4,7 @@ import { changeSettings } from "@/src/services/library/settings";
 import { player } from "@/src/services/player";
 import { stopReasons } from "@/src/services/player/messages";
 import { startApp } from "@/src/services/startup";
-import { killApp, resetDatabase } from "@/test-support/database";
+import { killApp } from "@/test-support/database";
 import {
   addItem,
   CAUGHT_UP,
@@ -19,6 +19,7 @@ import {
   readState,
   relaunch,
   savedIndex,
+  setUpListening,
   speaking,
   state,
   tap,
@@ -28,15 +29,9 @@ import {
 import { resetNetwork } from "@/test-support/network";
 import { phone } from "@/test-support/phone";
 
-// Timers stand still unless a test waits, so all the rest is shown to need none.
-jest.useFakeTimers();
+setUpListening();
 
 const { engine } = phone;
-
-beforeEach(async () => {
-  await forgetPlayback();
-  await resetDatabase();
-});
 
 describe("pause, stop and stale callbacks", () => {
   test("pause in B of A, B, C, then play: A, B, B, C, and the item finishes once", async () => {

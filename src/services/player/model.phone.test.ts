@@ -3,8 +3,8 @@ import assert from "node:assert";
 import * as fc from "fast-check";
 
 import { toastStore } from "@/src/services/toasts";
-import { loadPlace } from "@/src/storage/progress";
-import { ticksToSeconds } from "@/src/text/timeline";
+import { loadPlace } from "@/src/storage/queries/progress";
+import { ticksToSeconds } from "@/src/text/sentences/timeline";
 import { resetDatabase, sqlite } from "@/test-support/database";
 import {
   addItem,

@@ -32,8 +32,8 @@ export class Playback {
   private readonly nowPlaying: NowPlayingSync;
   private intent: Intent = { status: "stopped" };
   /** What the last move brought, and has not been said yet. */
-  private unsaid: Omit<Destination, "place"> = {};
-  /** That of the place last left, for saying why playback stopped when there is no place. */
+  private pendingIntro: Omit<Destination, "place"> = {};
+  /** The language in which to say why playback stopped, when there is no place any more. */
   private lastLanguage: Language = "en";
 
   constructor(
@@ -71,7 +71,7 @@ export class Playback {
       // Also on starting to play, since a preview or an announcement may be speaking.
       this.stopSpeech();
       this.speech.voices.invalidate();
-      this.unsaid = { title: this.unsaid.title };
+      this.pendingIntro = { title: this.pendingIntro.title };
     }
     if (event.type === "stop") this.handlers.onStop();
     if (reason && before === "playing") this.announce(reason);
@@ -101,12 +101,12 @@ export class Playback {
   }
 
   private resume(): void {
-    const { place, intent, unsaid } = this;
+    const { place, intent, pendingIntro } = this;
     if (intent.status === "stopped" || this.seeks.busy) return;
-    if (!place) return this.dispatch({ type: "stop" }, unsaid.reason);
+    if (!place) return this.dispatch({ type: "stop" }, pendingIntro.reason);
     if (intent.status !== "playing" || this.seeks.debouncing || this.speech.running) return;
-    this.unsaid = { title: unsaid.title };
-    this.speech.start(place, unsaid, this.nowPlaying.started);
+    this.pendingIntro = { title: pendingIntro.title };
+    this.speech.start(place, pendingIntro, this.nowPlaying.started);
   }
 
   private stopSpeech(): void {
@@ -126,17 +126,17 @@ export class Playback {
     void said.then(() => this.syncNowPlaying());
   }
 
-  private arrive({ place, ...unsaid }: Destination): void {
+  private arrive({ place, ...pendingIntro }: Destination): void {
     if (this.speech.running) this.stopSpeech();
-    this.unsaid = unsaid;
+    this.pendingIntro = pendingIntro;
     this.setPlace(place);
-    if (unsaid.reason?.toast) this.ports.notify(unsaid.reason.toast);
+    if (pendingIntro.reason?.toast) this.ports.notify(pendingIntro.reason.toast);
   }
 
   private onSentence(place: Place): void {
     const { clock, settings } = this.ports;
     const speaking = { startedAt: clock.now(), rate: settings.getState().rate };
-    this.unsaid = {};
+    this.pendingIntro = {};
     if (isSamePlace(place, this.place)) this.publish({ speaking });
     else this.setPlace(place, speaking);
     this.handlers.onSentence(place);

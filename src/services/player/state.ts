@@ -1,5 +1,5 @@
 import type { Place, Sentence, Track } from "@/src/data/model";
-import { secondsToTicks } from "@/src/text/timeline";
+import { secondsToTicks } from "@/src/text/sentences/timeline";
 
 export interface PlayerState {
   /** "stopped" holds no media session, but keeps its place unless the queue ran out. */

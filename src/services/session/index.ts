@@ -3,7 +3,7 @@ import pTimeout from "p-timeout";
 import TrackPlayer, { Event } from "react-native-track-player";
 
 import type { MediaSession, NowPlaying, SessionEvent } from "@/src/services/session/mediaSession";
-import { SKIP_SECONDS } from "@/src/services/session/skipSeconds";
+import { SKIP_SECONDS } from "@/src/services/session/mediaSession";
 import { SilentTrackPlayer } from "@/src/services/session/silentTrackPlayer";
 
 const UPDATE_TIMEOUT_MS = 3000;

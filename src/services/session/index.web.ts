@@ -1,6 +1,6 @@
 import type { MediaSession, SessionEvent } from "@/src/services/session/mediaSession";
 import { silentMp3 } from "@/src/services/session/silence";
-import { SKIP_SECONDS } from "@/src/services/session/skipSeconds";
+import { SKIP_SECONDS } from "@/src/services/session/mediaSession";
 
 /** Browsers show no controls for a sound of five seconds or less. */
 const LOOP_SECONDS = 10;

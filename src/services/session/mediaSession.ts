@@ -1,3 +1,5 @@
+/** How far the system's skip buttons go. */
+export const SKIP_SECONDS = 15;
 export interface NowPlaying {
   title: string;
   source: string;

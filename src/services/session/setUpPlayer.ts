@@ -8,7 +8,7 @@ import TrackPlayer, {
 } from "react-native-track-player";
 
 import { platformSession } from "@/src/services/session/platformSession";
-import { SKIP_SECONDS } from "@/src/services/session/skipSeconds";
+import { SKIP_SECONDS } from "@/src/services/session/mediaSession";
 
 /** `setupPlayer` may succeed only once in the life of the process. */
 let created: Promise<void> | null = null;
@@ -43,6 +43,6 @@ export async function setUpPlayer(): Promise<void> {
       appKilledPlaybackBehavior: AppKilledPlaybackBehavior.ContinuePlayback,
     },
   });
-  // The last sentence may outlast its estimate. So the silent track loops.
+  // The silent track loops, since the last sentence may outlast its estimate.
   await TrackPlayer.setRepeatMode(RepeatMode.Queue);
 }

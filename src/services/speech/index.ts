@@ -4,7 +4,6 @@ import pTimeout from "p-timeout";
 import type { Voice } from "@/src/data/model";
 import { backend } from "@/src/services/speech/backend";
 import type { SpeechEngine } from "@/src/services/speech/speechEngine";
-import { withoutMarkup } from "@/src/services/speech/withoutMarkup";
 
 const COMMAND_TIMEOUT = { milliseconds: 1000, message: false } as const;
 
@@ -56,3 +55,11 @@ export const speechEngine: SpeechEngine = {
 };
 
 export const { voiceHelp, openSettings: openSpeechSettings } = backend;
+
+/**
+ * Engines obey commands inside text: SSML tags on Android and in browsers, and `[[…]]` in Apple's
+ * voices and eSpeak. These look-alike characters are read as plain text.
+ */
+function withoutMarkup(text: string): string {
+  return text.replace(/<(?=[\p{L}/?!])/gu, "＜").replace(/\[(?=\[)/g, "[ ");
+}

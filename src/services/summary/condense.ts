@@ -2,7 +2,7 @@ import type { Sentence } from "@/src/data/model";
 import { chunksOf } from "@/src/services/summary/chunks";
 import { fitTenMinutes, ticksOf, wholeSentencesOf } from "@/src/services/summary/fit";
 import type { PassageCache, Summarizer } from "@/src/services/summary/summarizer";
-import { TEN_MINUTES, TICKS_PER_CHAR } from "@/src/text/timeline";
+import { TEN_MINUTES, TICKS_PER_CHAR } from "@/src/text/sentences/timeline";
 
 /** The longest item takes two rounds, and one more if the model runs far over. */
 const MAX_ROUNDS = 3;

@@ -1,7 +1,7 @@
 import { AppState, NativeModules } from "react-native";
 
-import { sentencesOf } from "@/src/text/sentences";
-import { TEN_MINUTES } from "@/src/text/timeline";
+import { sentencesOf } from "@/src/text/sentences/sentences";
+import { TEN_MINUTES } from "@/src/text/sentences/timeline";
 import { installAppleModel } from "@/test-support/summarizerApple";
 
 import { condense } from "./condense";

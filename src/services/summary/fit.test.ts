@@ -1,7 +1,7 @@
 import * as fc from "fast-check";
 
-import { sentencesOf } from "@/src/text/sentences";
-import { TEN_MINUTES } from "@/src/text/timeline";
+import { sentencesOf } from "@/src/text/sentences/sentences";
+import { TEN_MINUTES } from "@/src/text/sentences/timeline";
 
 import { CHUNK_CHARS, chunksOf, spokenOnly } from "./chunks";
 import { fitTenMinutes, wholeSentencesOf } from "./fit";

@@ -2,8 +2,8 @@ import type { Sentence } from "@/src/data/model";
 import { joinSentences } from "@/src/services/summary/chunks";
 import { endsWithStop } from "@/src/text/characters";
 import { hasJapanese } from "@/src/text/language";
-import { sentencesOf } from "@/src/text/sentences";
-import { TEN_MINUTES } from "@/src/text/timeline";
+import { sentencesOf } from "@/src/text/sentences/sentences";
+import { TEN_MINUTES } from "@/src/text/sentences/timeline";
 
 /** One grammatical sentence. A long one is stored in several pieces. */
 type Statement = Sentence[];

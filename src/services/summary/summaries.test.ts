@@ -1,9 +1,9 @@
-import { addText } from "@/src/services/intake/addText";
+import { addText } from "@/src/services/intake/sources/addText";
 import { deleteItem } from "@/src/services/library/deletion";
 import { toastStore } from "@/src/services/toasts";
-import { getSummaryState } from "@/src/storage/summaries";
-import { getTrack, readSentences } from "@/src/storage/tracks";
-import { TEN_MINUTES } from "@/src/text/timeline";
+import { getSummaryState } from "@/src/storage/queries/summaries";
+import { getTrack, readSentences } from "@/src/storage/queries/tracks";
+import { TEN_MINUTES } from "@/src/text/sentences/timeline";
 import { failStatements, killApp, resetDatabase } from "@/test-support/database";
 import { installSummarizer } from "@/test-support/summarizer";
 import { installAppleModel } from "@/test-support/summarizerApple";

@@ -1,15 +1,15 @@
 import { createStore } from "zustand/vanilla";
 
 import type { SummaryState, Track } from "@/src/data/model";
-import { onItemRemoved } from "@/src/services/library/removals";
+import { onItemRemoved } from "@/src/services/library/deletion";
 import { notifyFailure } from "@/src/services/toasts";
 import { spokenOnly } from "@/src/services/summary/chunks";
 import { condense, targetCharsOf } from "@/src/services/summary/condense";
 import { deviceSummarizer } from "@/src/services/summary/deviceSummarizer";
 import type { PassageCache } from "@/src/services/summary/summarizer";
-import { getSummaryState, saveSummary, setSummaryState } from "@/src/storage/summaries";
-import { getTrack, readSentences } from "@/src/storage/tracks";
-import { TEN_MINUTES } from "@/src/text/timeline";
+import { getSummaryState, saveSummary, setSummaryState } from "@/src/storage/queries/summaries";
+import { getTrack, readSentences } from "@/src/storage/queries/tracks";
+import { TEN_MINUTES } from "@/src/text/sentences/timeline";
 
 const SAVE_FAILED = "The summary could not be saved.";
 

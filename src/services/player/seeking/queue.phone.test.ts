@@ -4,12 +4,11 @@ import { changeSettings } from "@/src/services/library/settings";
 import { player } from "@/src/services/player";
 import { messages, phrases } from "@/src/services/player/messages";
 import { SILENCE_MS } from "@/src/services/player/voice/silences";
-import { failStatements, holdStatements, resetDatabase } from "@/test-support/database";
+import { failStatements, holdStatements } from "@/test-support/database";
 import {
   addItem,
   CAUGHT_UP,
   does,
-  forgetPlayback,
   hear,
   hearAll,
   heard,
@@ -19,6 +18,7 @@ import {
   range,
   readState,
   savedIndex,
+  setUpListening,
   speaking,
   state,
   tap,
@@ -28,15 +28,9 @@ import {
 import { phone } from "@/test-support/phone";
 import { queuedIds } from "@/test-support/sqlite/samples";
 
-// Timers stand still unless a test waits, so all the rest is shown to need none.
-jest.useFakeTimers();
+setUpListening();
 
 const { engine } = phone;
-
-beforeEach(async () => {
-  await forgetPlayback();
-  await resetDatabase();
-});
 
 describe("the queue", () => {
   test("with no screen and frozen timers, every sentence is spoken and the next item follows", async () => {

@@ -7,7 +7,7 @@ import type { PlayerPorts } from "@/src/services/player/ports";
 import type { Seek } from "@/src/services/player/seeking/seeker";
 import { REPEAT_MS } from "@/src/services/player/seeking/seekQueue";
 import { isSamePlace } from "@/src/services/player/state";
-import { secondsToTicks } from "@/src/text/timeline";
+import { secondsToTicks } from "@/src/text/sentences/timeline";
 
 const LONG_JUMP_SECONDS = 120;
 

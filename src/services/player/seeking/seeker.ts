@@ -7,7 +7,7 @@ import {
   type PlayerState,
   ticksIntoSentence,
 } from "@/src/services/player/state";
-import { secondsToTicks, TICKS_PER_CHAR } from "@/src/text/timeline";
+import { secondsToTicks, TICKS_PER_CHAR } from "@/src/text/sentences/timeline";
 
 /** Finds a new place in the same item. If the item is gone, it gives the old one. */
 export type Seek = (from: Place) => Promise<Place>;

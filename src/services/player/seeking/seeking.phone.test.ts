@@ -1,15 +1,14 @@
 import { changeSettings } from "@/src/services/library/settings";
 import { currentTick, player } from "@/src/services/player";
 import { messages } from "@/src/services/player/messages";
-import { loadReturnPlace } from "@/src/storage/progress";
-import { saveSummary } from "@/src/storage/summaries";
-import { ticksToSeconds } from "@/src/text/timeline";
-import { failStatements, holdStatements, resetDatabase } from "@/test-support/database";
+import { loadReturnPlace } from "@/src/storage/queries/progress";
+import { saveSummary } from "@/src/storage/queries/summaries";
+import { ticksToSeconds } from "@/src/text/sentences/timeline";
+import { failStatements, holdStatements } from "@/test-support/database";
 import {
   addItem,
   CAUGHT_UP,
   does,
-  forgetPlayback,
   hear,
   hearAll,
   heard,
@@ -20,6 +19,7 @@ import {
   readState,
   relaunch,
   savedIndex,
+  setUpListening,
   speaking,
   state,
   tap,
@@ -29,14 +29,7 @@ import { phone } from "@/test-support/phone";
 import { hooks } from "@/test-support/sqlite/nativeModule";
 import { split } from "@/test-support/sqlite/samples";
 
-jest.useFakeTimers();
-
-beforeEach(async () => {
-  await forgetPlayback();
-  await resetDatabase();
-  // Or the last test's skips would count as recent.
-  jest.advanceTimersByTime(5000);
-});
+setUpListening();
 
 async function skip(seconds, from) {
   await does(() => player.skip(seconds, from));

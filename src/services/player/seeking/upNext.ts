@@ -4,8 +4,8 @@ import { messages, type Phrase, stopReasons } from "@/src/services/player/messag
 import type { PlayerPorts } from "@/src/services/player/ports";
 import type { Destination } from "@/src/services/player/seeking/seekQueue";
 import { SILENCE_MS } from "@/src/services/player/voice/silences";
-import { sentencesOf } from "@/src/text/sentences";
-import { secondsToTicks } from "@/src/text/timeline";
+import { sentencesOf } from "@/src/text/sentences/sentences";
+import { secondsToTicks } from "@/src/text/sentences/timeline";
 
 const PREFETCH_SECONDS = 60;
 /** Enough to hold any title. */

@@ -1,10 +1,10 @@
-import { sourceLabel } from "@/src/data/sourceLabel";
+import { sourceLabel } from "@/src/data/model";
 import { messageOf } from "@/src/data/userError";
 import { messages } from "@/src/services/player/messages";
 import type { PlayerPorts } from "@/src/services/player/ports";
 import { currentTick, type PlayerState } from "@/src/services/player/state";
 import { reportOnce } from "@/src/services/player/sync/reportOnce";
-import { ticksToSeconds } from "@/src/text/timeline";
+import { ticksToSeconds } from "@/src/text/sentences/timeline";
 
 /** Keeps the media session showing the player's state. */
 export class NowPlayingSync {

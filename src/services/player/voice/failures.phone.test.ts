@@ -2,13 +2,12 @@ import { changeSettings } from "@/src/services/library/settings";
 import { player } from "@/src/services/player";
 import { messages, stopReasons } from "@/src/services/player/messages";
 import { toastStore } from "@/src/services/toasts";
-import { LIBRARY_FILE } from "@/src/storage/files";
+import { LIBRARY_FILE } from "@/src/storage/engine/files";
 import { closedFile, failStatements, resetDatabase } from "@/test-support/database";
 import {
   addItem,
   CAUGHT_UP,
   does,
-  forgetPlayback,
   hear,
   hearAll,
   heard,
@@ -17,6 +16,7 @@ import {
   range,
   readState,
   savedIndex,
+  setUpListening,
   speaking,
   state,
   tap,
@@ -26,15 +26,9 @@ import {
 import { NETWORK_VOICES, phone, VOICES } from "@/test-support/phone";
 import { damageAt } from "@/test-support/sqlite/damage";
 
-// Timers stand still unless a test waits, so all the rest is shown to need none.
-jest.useFakeTimers();
+setUpListening();
 
 const { engine } = phone;
-
-beforeEach(async () => {
-  await forgetPlayback();
-  await resetDatabase();
-});
 
 describe("failures", () => {
   const fail = () => does(() => engine.fail());

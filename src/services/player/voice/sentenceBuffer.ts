@@ -33,7 +33,7 @@ export class SentenceBuffer {
     this.nextIndex = sentence.index;
     const { lastSpokenIndex } = track.extent;
     const inSilentTail = lastSpokenIndex !== null && sentence.index > lastSpokenIndex;
-    // Such a place plays the last words, since only hearing those ends an item.
+    // Past the last spoken sentence, play that sentence: only hearing it finishes the item.
     if (inSilentTail && !this.tapped) this.nextIndex = lastSpokenIndex;
     else this.add(sentence);
   }
@@ -42,11 +42,11 @@ export class SentenceBuffer {
     return this.places.length === 0 && !this.hasMore;
   }
 
-  get needsPage(): boolean {
+  get needsMore(): boolean {
     return !this.reading && this.places.length < REFILL_BELOW && this.hasMore;
   }
 
-  async readPage(): Promise<void> {
+  async readAhead(): Promise<void> {
     this.reading = true;
     try {
       const { track, nextIndex } = this;

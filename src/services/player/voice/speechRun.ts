@@ -46,7 +46,7 @@ export class SpeechRun {
   private retried: Place | undefined;
   /** The first sentence that failed twice since one was last heard. */
   private firstFailed: Place | undefined;
-  /** By voice, or a working one would hide that half of a mixed item is being lost. */
+  /** Counted for each voice, so that a working one does not reset the count of a broken one. */
   private readonly failuresInARow: Record<Language, number> = { en: 0, ja: 0 };
 
   constructor(
@@ -103,7 +103,7 @@ export class SpeechRun {
     }
     if (this.state !== "speaking") return;
     if (buffer.exhausted) this.close();
-    else if (buffer.needsPage) this.feedAfter(buffer.readPage());
+    else if (buffer.needsMore) this.feedAfter(buffer.readAhead());
   }
 
   private feedAfter(read: Promise<void>): void {
@@ -125,7 +125,7 @@ export class SpeechRun {
     this.lastQueued = sentence;
     this.queued += 1;
     this.say(utterance, {
-      // An engine that was given the long wait in vain is not merely slow.
+      // A retry gets longer to start, unless an earlier retry failed even with that.
       longWait: place === this.retried && !this.firstFailed,
       onStarted: () => this.onStarted(place),
       onDone: () => this.onDone(place),

@@ -1,14 +1,12 @@
 import { player } from "@/src/services/player";
 import { phrases } from "@/src/services/player/messages";
 import { SILENCE_MS } from "@/src/services/player/voice/silences";
-import { saveReadyItem } from "@/src/storage/items";
-import { sentencesOf } from "@/src/text/sentences";
-import { resetDatabase } from "@/test-support/database";
+import { saveReadyItem } from "@/src/storage/queries/items";
+import { sentencesOf } from "@/src/text/sentences/sentences";
 import {
   addItem,
   CAUGHT_UP,
   does,
-  forgetPlayback,
   hear,
   hearAll,
   heard,
@@ -18,6 +16,7 @@ import {
   range,
   readState,
   relaunch,
+  setUpListening,
   speaking,
   state,
   tap,
@@ -26,15 +25,9 @@ import { phone, VOICES } from "@/test-support/phone";
 import { hooks } from "@/test-support/sqlite/nativeModule";
 import { source } from "@/test-support/sqlite/samples";
 
-// Timers stand still unless a test waits, so all the rest is shown to need none.
-jest.useFakeTimers();
+setUpListening();
 
 const { engine } = phone;
-
-beforeEach(async () => {
-  await forgetPlayback();
-  await resetDatabase();
-});
 
 const prose = (index) => ({ text: line("A", index) });
 const heading = (text) => ({ text, kind: "heading" });

@@ -1,3 +1,0 @@
-export function charsOf(parts: { text: string }[]): number {
-  return parts.reduce((sum, { text }) => sum + text.length, 0);
-}

@@ -1,0 +1,115 @@
+/* eslint-disable @typescript-eslint/no-require-imports --
+ * The parsers are megabytes of code, so each is evaluated on first use. In a browser, `import()`
+ * would download a chunk instead, and fail offline. */
+import type { SourceType } from "@/src/data/model";
+import { UserError } from "@/src/data/userError";
+import type { DocumentText } from "@/src/services/intake/formats/documentText";
+import type { PdfOptions } from "@/src/services/intake/formats/pdf/readPdf";
+import { startsAsPdf } from "@/src/services/intake/formats/documentText";
+import { timeSlicer } from "@/src/services/intake/timeSlicer";
+import { paragraphsOf } from "@/src/text/paragraphs/plainText";
+
+/** A file or a download, not yet read. */
+export interface RawDocument {
+  format: DocumentFormat;
+  bytes: Uint8Array;
+  /** The encoding that the server named. */
+  charset?: string;
+}
+
+export interface DocumentFormat {
+  sourceType: SourceType;
+  noun: string;
+  maxMegabytes: number;
+  extension: RegExp;
+  mimeType: RegExp;
+  /** What the file picker offers. */
+  pickerTypes: string[];
+  read(document: RawDocument, options?: PdfOptions): DocumentText | Promise<DocumentText>;
+}
+
+const MEGABYTE = 1024 * 1024;
+
+const decoders = (): typeof import("./decodeText") => require("./decodeText");
+const pageReader = (): typeof import("./page/readPage") => require("./page/readPage");
+const pdfReader = (): typeof import("./pdf/readPdf") => require("./pdf/readPdf");
+
+/** The first that matches a name or a type is taken. */
+export const FORMATS = {
+  pdf: {
+    sourceType: "pdf",
+    noun: "PDF",
+    maxMegabytes: 100,
+    extension: /\.pdf$/i,
+    mimeType: /pdf/,
+    pickerTypes: ["application/pdf"],
+    read: ({ bytes }, options) => pdfReader().readPdf(bytes, options),
+  },
+  page: {
+    sourceType: "web",
+    noun: "page",
+    maxMegabytes: 10,
+    extension: /\.x?html?$/i,
+    mimeType: /^$|html|\/xml/,
+    pickerTypes: [],
+    read({ bytes, charset }) {
+      const pause = timeSlicer();
+      return pageReader().readPageWithPauses(decoders().decodePage(bytes, charset), pause);
+    },
+  },
+  text: {
+    sourceType: "txt",
+    noun: "text file",
+    maxMegabytes: 10,
+    extension: /\.(?:txt|md)$/i,
+    mimeType: /^text\//,
+    pickerTypes: ["text/plain"],
+    read: ({ bytes, charset }) => ({
+      title: null,
+      paragraphs: paragraphsOf(decoders().decodeText(bytes, charset)),
+    }),
+  },
+} satisfies Record<string, DocumentFormat>;
+
+const ALL_FORMATS: DocumentFormat[] = Object.values(FORMATS);
+
+export const PICKER_TYPES = ALL_FORMATS.flatMap(({ pickerTypes }) => pickerTypes);
+
+/** A file of no known name or type is tried as text, whose reader refuses what is not. */
+export function formatOfFile(fileName: string, mimeType?: string): DocumentFormat {
+  const named = ALL_FORMATS.find(({ extension }) => extension.test(fileName));
+  return named ?? (mimeType ? formatOfMimeType(mimeType) : undefined) ?? FORMATS.text;
+}
+
+export function formatOfMimeType(mimeType: string): DocumentFormat | undefined {
+  return ALL_FORMATS.find((format) => format.mimeType.test(mimeType));
+}
+
+export function titleOfFile(fileName: string): string {
+  return fileName.replace(formatOfFile(fileName).extension, "").trim() || fileName;
+}
+
+export function refuseIfTooLarge({ noun, maxMegabytes }: DocumentFormat, byteCount: number): void {
+  if (byteCount > maxMegabytes * MEGABYTE) {
+    throw new UserError(`This ${noun} is too large. The limit is ${maxMegabytes} MB.`);
+  }
+}
+
+/** A PDF's first bytes outrank a name or a server's word, which are often wrong. */
+export function rawDocument(
+  claimed: DocumentFormat,
+  bytes: Uint8Array,
+  charset?: string,
+): RawDocument {
+  const format = startsAsPdf(bytes) ? FORMATS.pdf : claimed;
+  refuseIfTooLarge(format, bytes.length);
+  return { format, bytes, charset };
+}
+
+/** Turns the bytes of a file or a download into paragraphs, or rejects with a UserError. */
+export async function readDocument(
+  document: RawDocument,
+  options?: PdfOptions,
+): Promise<DocumentText> {
+  return document.format.read(document, options);
+}

@@ -1,0 +1,140 @@
+import type { Language } from "@/src/data/model";
+import type { Annotated } from "@/src/services/intake/formats/page/annotations";
+import { withoutEditorsNotes } from "@/src/text/paragraphs/aozora";
+import { startsLowercase, withoutInvisibles } from "@/src/text/characters";
+import { endsInDanglingWord } from "@/src/text/englishWords";
+import { type Formula, formulaOf, TEX_IN_TEXT, texOf } from "@/src/text/spoken/formula";
+import { hasJapanese } from "@/src/text/language";
+import type { Paragraph, Reading } from "@/src/text/paragraphs/paragraph";
+
+/** A paragraph, with how much of it is in links. */
+export interface MeasuredParagraph {
+  paragraph: Paragraph;
+  linkChars: number;
+}
+
+const MAX_ITEM_CHARS = 15;
+const TWO_WORDS = /^(?:[a-z\d.!?]\|[A-Z][a-z]|[%:]\|[A-Za-z])/;
+const UNTIDY_SPACE = /[^\S ]\s*| \s+/g;
+
+/** Gathers text nodes into paragraphs, with white space collapsed as a browser shows it. */
+export class ParagraphWriter {
+  private paragraphs: MeasuredParagraph[] = [];
+  private text = "";
+  private readings: Reading[] = [];
+  private linkChars = 0;
+  private lastWords = "";
+  /** The white space since the last word. */
+  private gap = "";
+  private breaks = 0;
+  private isBetweenTags = false;
+  /** Their words wait for the paragraph's end, when its language is known. */
+  private formulas = new Map<Reading, Formula>();
+  private lastText = "";
+
+  /** Plain text, in which a script of the page would draw any TeX. */
+  writeText(text: string, isLink: boolean): void {
+    let written = 0;
+    if (text.includes("$") || text.includes("\\")) {
+      for (const match of text.matchAll(TEX_IN_TEXT)) {
+        this.append(text.slice(written, match.index), isLink);
+        this.write(formulaOf(texOf(match)), isLink);
+        written = match.index + match[0].length;
+      }
+    }
+    this.append(written === 0 ? text : text.slice(written), isLink);
+  }
+
+  write({ shown, spoken }: Annotated, isLink: boolean): void {
+    if (typeof spoken !== "object") return this.append(shown, isLink, spoken);
+    // Side by side, "2" and "1/2" would read as "21/2".
+    const followsDigit = /\d$/.test(this.textSoFar()) && /^\d/.test(shown);
+    if (followsDigit) this.gap = " ";
+    const words = followsDigit ? { en: `and ${spoken.en}`, ja: `と${spoken.ja}` } : spoken;
+    this.append(shown, isLink, "");
+    const reading = this.readings.at(-1);
+    if (reading && shown !== "") this.formulas.set(reading, { shown, spoken: words });
+  }
+
+  private append(raw: string, isLink: boolean, spoken?: string): void {
+    if (raw.trim() === "") {
+      this.gap += raw;
+      return;
+    }
+    const visible = withoutEditorsNotes(withoutInvisibles(raw));
+    const words = visible.trim();
+    const wordsStart = words === "" ? visible.length : visible.indexOf(words.charAt(0));
+    this.gap += visible.slice(0, wordsStart);
+    if (words === "") return;
+    if (this.isBetweenTags && TWO_WORDS.test(`${this.lastWords.slice(-1)}|${words.slice(0, 2)}`))
+      this.gap ||= " ";
+    this.isBetweenTags = false;
+    if (this.breaks > 0 && !this.wasOnlyWrapped(words)) this.endParagraph();
+    if (this.text !== "" && this.gap !== "")
+      this.text += collapse(this.gap, this.lastWords.slice(-1), words.charAt(0));
+    const shown = words.replace(UNTIDY_SPACE, (gap, at: number) =>
+      collapse(gap, words.charAt(at - 1), words.charAt(at + gap.length)),
+    );
+    const start = this.text.length;
+    if (spoken !== undefined) this.readings.push({ start, end: start + shown.length, spoken });
+    if (isLink) this.linkChars += shown.length;
+    this.text += shown;
+    this.lastWords = words;
+    this.gap = visible.slice(wordsStart + words.length);
+    this.breaks = 0;
+  }
+
+  /** The last few characters of the paragraph under way. */
+  textSoFar(): string {
+    return this.text === "" ? "" : this.lastWords.slice(-4) + this.gap.slice(-1);
+  }
+
+  /** Only a style sheet keeps "33%" and "of those" apart where their tags touch. */
+  betweenTags(): void {
+    this.isBetweenTags = true;
+  }
+
+  lineBreak(): void {
+    this.gap += " ";
+    this.breaks++;
+  }
+
+  /** Hands over the paragraphs written since the last call. */
+  take(): MeasuredParagraph[] {
+    this.endParagraph();
+    return this.paragraphs.splice(0);
+  }
+
+  private wasOnlyWrapped(nextWords: string): boolean {
+    if (this.breaks > 1) return false;
+    // Small letters go on from a phrase. After a word or two, they start the next of a list.
+    return (
+      endsInDanglingWord(this.lastWords) ||
+      (this.text.length > MAX_ITEM_CHARS && startsLowercase(nextWords))
+    );
+  }
+
+  private endParagraph(): void {
+    const { text, readings, linkChars } = this;
+    if (text === "") return;
+    if (this.formulas.size > 0) this.wordFormulas();
+    this.lastText = text;
+    const paragraph = readings.length > 0 ? { text, readings } : { text };
+    this.paragraphs.push({ paragraph, linkChars });
+    this.text = "";
+    this.readings = [];
+    this.linkChars = 0;
+  }
+
+  /** A formula on its own is in the language of the paragraph before it. */
+  private wordFormulas(): void {
+    const language: Language = hasJapanese(this.text + this.lastText) ? "ja" : "en";
+    for (const [reading, { spoken }] of this.formulas) reading.spoken = spoken[language];
+    this.formulas.clear();
+  }
+}
+
+/** Japanese has no spaces, so a wrap in the page's source leaves none. */
+function collapse(gap: string, before: string, after: string): string {
+  return gap.includes("\n") && hasJapanese(before) && hasJapanese(after) ? "" : " ";
+}

@@ -1,0 +1,54 @@
+import { MIN_COLUMN_WIDTH, widthOf, type Span } from "@/src/services/intake/formats/pdf/line";
+
+/** In letter heights. */
+const MIN_GUTTER = 0.7;
+const MAX_GUTTER = 5;
+
+/** In points. */
+const MAX_INDENT = 50;
+/** Fewer rows than this are a table. */
+const MIN_ROWS = 8;
+
+/** The gap between two spans of one row, in letter heights; NaN if they are in different rows. */
+function gapBetween(a: Span, b: Span): number {
+  const isSameRow = a.vertical === b.vertical && Math.abs(a.depth - b.depth) < a.size;
+  return isSameRow && b.start > a.start ? (b.start - a.end) / a.size : NaN;
+}
+
+/** The places where many rows have a gap between two stretches of prose. */
+function guttersOf(spans: Span[]): number[] {
+  const stretches: Span[] = [];
+  for (const span of spans) {
+    const last = stretches.at(-1);
+    if (last && Math.abs(gapBetween(last, span)) < MIN_GUTTER) last.end = span.end;
+    else stretches.push({ ...span });
+  }
+
+  const rowsByEdge = new Map<number, number>();
+  stretches.forEach((stretch, i) => {
+    const next = stretches[i + 1] ?? stretch;
+    const [left, right] = stretch.start < next.start ? [stretch, next] : [next, stretch];
+    const gap = gapBetween(left, right);
+    const areWide = Math.min(widthOf(left), widthOf(right)) >= MIN_COLUMN_WIDTH;
+    if (!(areWide && gap >= MIN_GUTTER && gap < MAX_GUTTER)) return;
+    const edge = Math.round(right.start) - 2;
+    rowsByEdge.set(edge, (rowsByEdge.get(edge) ?? 0) + 1);
+  });
+  return [...rowsByEdge].filter(([, rows]) => rows >= MIN_ROWS).map(([edge]) => edge);
+}
+
+/** Most programs draw column by column. A page that is drawn across its columns is put in order. */
+export function inReadingOrder(spans: Span[]): Span[] {
+  const edges = guttersOf(spans).sort((a, b) => a - b);
+  // The edges of a column's indented lines are not more gutters.
+  const gutters = edges.filter((edge, i) => edge - (edges[i - 1] ?? -Infinity) > MAX_INDENT);
+  if (gutters.length === 0) return spans;
+
+  const columnAt = (position: number): number => gutters.filter((at) => at < position).length;
+  const bands: Span[][] = [[]];
+  for (const span of spans) {
+    if (columnAt(span.start) === columnAt(span.end)) bands.at(-1)?.push(span);
+    else bands.push([span], []);
+  }
+  return bands.flatMap((band) => band.sort((a, b) => columnAt(a.start) - columnAt(b.start)));
+}

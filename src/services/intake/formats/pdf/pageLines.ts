@@ -1,0 +1,129 @@
+import { tidyLine } from "@/src/services/intake/formats/pdf/characters";
+import { inReadingOrder } from "@/src/services/intake/formats/pdf/gutters";
+import { widthOf, type Line, type Span } from "@/src/services/intake/formats/pdf/line";
+import type { Box, PageRuns, Run } from "@/src/services/intake/formats/pdf/runs";
+import { hasJapanese } from "@/src/text/language";
+
+/** Gaps, in letter heights. */
+const WORD_GAP = 0.1;
+const FULL_WIDTH_GAP = 0.9;
+const CELL_GAP = 2.5;
+/** A label of no more letter heights than this belongs to what follows its tab. */
+const LABEL_WIDTH = 2.5;
+
+/** A raised mark's size and height, against those of its line. */
+const SMALLER = 0.9;
+const MIN_RISE = 0.1;
+
+const OPENING_MARK = /^(?:[*∗＊†‡注※]\d{0,3}|\d{1,3})\)?$/;
+const RUNNING_TEXT = /(?:^| )[a-z]+,? [a-z]+,? [a-z]|[ぁ-ん]{2}|[、。]|[a-z]-$/;
+const SYMBOL_BULLET = /^[!§¨Øüo]$/;
+const NOTE_MARK = /^(\d{1,3}(?:[,–-] ?\d{1,3})*)\)?$/;
+/** What a raised number follows when it is a power: "10", "m", "km", "1e−", but not "1998". */
+const BASE_OF_POWER = /(?:^|[^\p{L}\d.,])(?:\d{1,3}|\d*[a-zA-Z]|[cmk]m)$|[−×]$/u;
+
+function spanOf({ text, size, font, vertical, left, right, top, bottom }: Run, paper: Box): Span {
+  const [start, end] = vertical ? [top, bottom] : [left, right];
+  const depth = vertical ? -(left + right) / 2 : (top + bottom) / 2;
+  const [first, last] = vertical ? [-paper.right, -paper.left] : [paper.top, paper.bottom];
+  return {
+    text,
+    size,
+    font,
+    vertical,
+    start,
+    end,
+    depth,
+    pageShare: (depth - first) / (last - first),
+  };
+}
+
+function isOnSameLine(span: Span, first: Span, last: Span): boolean {
+  const size = Math.max(span.size, last.size);
+  if (span.vertical !== last.vertical || Math.abs(span.depth - last.depth) > 0.7 * size)
+    return false;
+  const gap = (span.start - last.end) / size;
+  const isLabel = last.end - first.start < LABEL_WIDTH * size;
+  return gap > -1.5 && gap < (isLabel ? 2 * CELL_GAP : CELL_GAP);
+}
+
+function isRaised(span: Span, main: Span): boolean {
+  return span.size < SMALLER * main.size && span.depth < main.depth - MIN_RISE * main.size;
+}
+
+/** Some programs draw a line's note marks after the line. */
+function isStrayNoteMark(span: Span, first: Span, last: Span): boolean {
+  const isWithin = span.start < last.end && Math.abs(span.depth - first.depth) < first.size / 2;
+  return isWithin && isRaised(span, first) && NOTE_MARK.test(span.text);
+}
+
+/** A symbol font's bullet arrives as the letter or sign that shares its code. */
+function isBullet({ text, end, size }: Span, next: Span | undefined): boolean {
+  return next !== undefined && SYMBOL_BULLET.test(text) && next.start - end > 0.6 * size;
+}
+
+function spaceBetween(before: Span, span: Span): string {
+  const gap = (span.start - before.end) / span.size;
+  const ends = before.text.slice(-1) + span.text.charAt(0);
+  // Punctuation is often set in half a square, with a gap for the other half.
+  if (gap > FULL_WIDTH_GAP && hasJapanese(ends) && !/\p{P}/u.test(ends)) return "\u3000";
+  return gap > WORD_GAP ? " " : "";
+}
+
+/** A raised number would fuse with its word. In brackets it is a citation, which is not spoken. */
+function raised(text: string, before: string): string {
+  const number = NOTE_MARK.exec(text)?.[1];
+  if (number === undefined) return text;
+  return BASE_OF_POWER.test(before.slice(-6)) ? `^${text}` : `[${number}]`;
+}
+
+/** Words in the larger type set a line's size, since code is set smaller; a bullet or an initial doesn't. */
+function mainOf(a: Span, b: Span): Span {
+  const areWords = widthOf(a) > 1.5 && widthOf(b) > 1.5;
+  return (areWords ? b.size > a.size : b.end - b.start > a.end - a.start) ? b : a;
+}
+
+/** The gaps of a justified line may be wide too, but are all alike. */
+function isTableRow(spans: Span[], text: string): boolean {
+  const gaps = spans
+    .slice(1)
+    .map((span, i) => (span.start - spans[i]!.end) / span.size)
+    .filter((gap) => gap > FULL_WIDTH_GAP);
+  const isUneven = gaps.some((gap) => Math.abs(gap - gaps[0]!) > WORD_GAP);
+  return isUneven && !RUNNING_TEXT.test(text);
+}
+
+function lineOf(spans: Span[], page: number): Line {
+  const main = spans.reduce(mainOf);
+  let text = "";
+  let { start, end } = main;
+  spans.forEach((span, i) => {
+    const before = spans[i - 1];
+    const shown = isRaised(span, main) ? raised(span.text, before?.text ?? "") : span.text;
+    if (before) text += spaceBetween(before, span) + shown;
+    else text = isBullet(span, spans[1]) ? "•" : shown;
+    start = Math.min(start, span.start);
+    end = Math.max(end, span.end);
+  });
+  return {
+    ...main,
+    text: tidyLine(text),
+    page,
+    start,
+    end,
+    isTableRow: isTableRow(spans, text),
+    startsRaised: isRaised(spans[0]!, main) && OPENING_MARK.test(spans[0]!.text),
+  };
+}
+
+export function linesOf({ runs, paper }: PageRuns, page: number): Line[] {
+  const groups: [Span, ...Span[]][] = [];
+  for (const span of inReadingOrder(runs.map((run) => spanOf(run, paper)))) {
+    const group = groups.at(-1);
+    const last = group?.at(-1) ?? span;
+    if (group && isOnSameLine(span, group[0], last)) group.push(span);
+    else if (!group || !isStrayNoteMark(span, group[0], last)) groups.push([span]);
+    else if (Math.abs(span.end - group[0].start) < group[0].size) group.unshift(span);
+  }
+  return groups.map((spans) => lineOf(spans, page)).filter(({ text }) => text !== "");
+}

@@ -1,2 +1,0 @@
-/** How far the system's skip buttons go. */
-export const SKIP_SECONDS = 15;

@@ -1,0 +1,66 @@
+import type { TextKind } from "@/src/data/model";
+import { isContentsTitle } from "@/src/text/spoken/asides";
+import { append, transform, type Batches } from "@/src/text/batches";
+import type { Paragraph } from "@/src/text/paragraphs/paragraph";
+
+const MAX_CHAPTER_LINE_CHARS = 100;
+/** As in "Volume II", "Book One", "Chapter 1". */
+const MAX_HEADINGS_IN_A_ROW = 3;
+
+const DIVISIONS = "Chapter|CHAPTER|Part|PART|Book|BOOK|Volume|VOLUME|Letter|LETTER|Act|ACT";
+const NUMBER_WORDS =
+  "One|Two|Three|Four|Five|Six|Seven|Eight|Nine|Ten|Eleven|Twelve|[A-Z][a-z]{2,4}teen|" +
+  "(?:Twen|Thir|For|Fif)ty(?:-[A-Za-z]+)?";
+const CAPITAL_NUMBER_WORDS =
+  "ONE|TWO|THREE|FOUR|FIVE|SIX|SEVEN|EIGHT|NINE|TEN|ELEVEN|TWELVE|[A-Z]{3,5}TEEN|" +
+  "(?:TWEN|THIR|FOR|FIF)TY(?:-[A-Z]+)?";
+const NUMBER = `\\d{1,3}|[IVXLC]{1,8}|${NUMBER_WORDS}|${CAPITAL_NUMBER_WORDS}`;
+/** A title may follow, but not the rest of a sentence: "Chapter 5 shows why." */
+const ENGLISH_TITLE = `\\.?$|(?:[.:]|\\s?[-–—]+)?\\s?(?<=[\\s–—-])["“‘]?[A-Z\\u3040-\\u9fff](?:[^a-z。]*|.*[^.,;:。])$`;
+const ENGLISH = `(?:${DIVISIONS})\\s(?:${NUMBER})(?=${ENGLISH_TITLE})`;
+const UNNUMBERED =
+  "(?:Prologue|PROLOGUE|Epilogue|EPILOGUE|Preface|PREFACE|プロローグ|エピローグ|まえがき|あとがき)$";
+const JAPANESE =
+  "(?:第 ?[\\d０-９一二三四五六七八九十百〇]{1,5} ?[章部編節話幕]|[序終]章)(?=$|[\\s：:「『【―][^。]*$)";
+const CHAPTER_LINE = new RegExp(`^(?:${ENGLISH}|${UNNUMBERED}|${JAPANESE})`);
+
+/** "chapter iv" for the line "CHAPTER IV. The Storm"; null if it is no chapter line. */
+function chapterLabel(line: string): string | null {
+  if (line.length > MAX_CHAPTER_LINE_CHARS) return null;
+  return CHAPTER_LINE.exec(line)?.[0].toLowerCase() ?? null;
+}
+
+/** Makes headings of chapter lines. Many in a row are no headings, but a list of the chapters. */
+export function withChapters(paragraphs: Batches<Paragraph>): Batches<Paragraph> {
+  let run: Paragraph[] = [];
+  let previous = "";
+  const finishRun = (): Paragraph[] => withKinds(run, isContentsTitle(previous));
+  const add = (paragraph: Paragraph, ready: Paragraph[]): void => {
+    const { text } = paragraph;
+    if (chapterLabel(text) !== null && paragraph.kind === undefined) {
+      run.push(paragraph);
+      return;
+    }
+    if (run.length > 0) {
+      append(ready, finishRun());
+      run = [];
+    }
+    previous = text;
+    ready.push(paragraph);
+  };
+  return transform(paragraphs, add, finishRun);
+}
+
+function withKinds(run: Paragraph[], followsContentsTitle: boolean): Paragraph[] {
+  const as = (kind: TextKind, lines: Paragraph[]): Paragraph[] =>
+    lines.map((line) => ({ ...line, kind }));
+  if (run.length <= (followsContentsTitle ? 1 : MAX_HEADINGS_IN_A_ROW)) return as("heading", run);
+  // The text begins where the first chapter is named again.
+  const labels = run.map(({ text }) => chapterLabel(text));
+  const restart = labels.lastIndexOf(labels[0] ?? null);
+  if (restart > 0 && run.length - restart <= MAX_HEADINGS_IN_A_ROW) {
+    return [...as("aside", run.slice(0, restart)), ...as("heading", run.slice(restart))];
+  }
+  // The last line may already belong to the text, so it stays spoken.
+  return followsContentsTitle ? [...as("aside", run.slice(0, -1)), ...run.slice(-1)] : run;
+}
