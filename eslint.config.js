@@ -11,6 +11,7 @@ const LAYERS = [
   "src/storage",
   "src/text",
   "src/data",
+  "src/locales",
 ];
 const TESTS = ["**/*.test.{ts,tsx}", "test-support/**", "e2e/**"];
 const APP_CODE = ["index.*", "app/**", "src/**", "modules/**/*.ts"];

@@ -1,7 +1,8 @@
 import path from "node:path";
 
 import type { Item, ItemLanguage, Sentence } from "@/src/data/model";
-import { messageOf } from "@/src/data/userError";
+import { UserError } from "@/src/data/userError";
+import { translate } from "@/src/locales";
 import {
   formatOfFile,
   rawDocument,
@@ -11,7 +12,9 @@ import {
 import { sentencesOf } from "@/src/text/sentences/sentences";
 import { SentenceStats } from "@/src/text/sentences/sentenceStats";
 
-export interface Report extends Pick<Item, "status" | "errorMessage" | "title" | "notice"> {
+export interface Report extends Pick<Item, "status" | "title"> {
+  errorMessage: string | null;
+  notice: string | null;
   file: string;
   language: ItemLanguage | null;
   sentences: Pick<Sentence, "text" | "spoken" | "language" | "kind">[];
@@ -27,7 +30,7 @@ export async function inspectFile(file: string, readBytes: () => Uint8Array): Pr
   const name = path.basename(file);
   try {
     const document = rawDocument(formatOfFile(name), readBytes());
-    const { title, paragraphs, notice = null } = await readDocument(document);
+    const { title, paragraphs, notice } = await readDocument(document);
     const stats = new SentenceStats();
     const sentences = Array.from(sentencesOf(paragraphs), (sentence) => {
       stats.add(sentence);
@@ -39,7 +42,7 @@ export async function inspectFile(file: string, readBytes: () => Uint8Array): Pr
       status: "ready",
       errorMessage: null,
       title: title ?? titleOfFile(name),
-      notice,
+      notice: notice ? translate(notice, "en") : null,
       language: stats.language,
       sentences,
     };
@@ -47,7 +50,10 @@ export async function inspectFile(file: string, readBytes: () => Uint8Array): Pr
     return {
       file,
       status: "failed",
-      errorMessage: messageOf(error, `This file could not be read. ${String(error)}`),
+      errorMessage:
+        error instanceof UserError
+          ? error.message
+          : `This file could not be read. ${String(error)}`,
       title: titleOfFile(name),
       notice: null,
       language: null,

@@ -1,8 +1,9 @@
+import { type Language, translate } from "@/src/locales";
 import { settingsStore } from "@/src/services/library/settings";
 import { toastStore } from "@/src/services/toasts";
 import { player } from "@/src/services/player";
 import { getItem, saveReadyItem } from "@/src/storage/queries/items";
-import { loadPlace } from "@/src/storage/queries/progress";
+import { loadPlace, loadReturnPlace } from "@/src/storage/queries/progress";
 import { DEFAULT_SETTINGS } from "@/src/storage/queries/settings";
 import { killApp, resetDatabase } from "@/test-support/database";
 import { phone } from "@/test-support/phone";
@@ -16,6 +17,10 @@ export const line = (id, index) => `Item ${id} reads its line ${String(index).pa
 export const lines = (id, ...indexes) => indexes.map((index) => line(id, index));
 
 export const CAUGHT_UP = "All caught up.";
+
+/** The words of a message. */
+export const words = (code, values?, language: Language = "en") =>
+  translate({ code, values }, language);
 
 export const range = (count) => [...Array(count).keys()];
 
@@ -50,7 +55,7 @@ export const speaking = () => phone.engine.speaking?.text ?? null;
 
 export const heard = () => phone.engine.heard.map(({ text }) => text);
 
-export const toasts = () => toastStore.getState().toasts.map(({ message }) => message);
+export const toasts = () => toastStore.getState().toasts.map(({ message }) => translate(message));
 
 /** Presses Undo on the latest toast that offers it. */
 export function undo() {
@@ -73,6 +78,7 @@ export const readState = async (id) => (await getItem(id)).readState;
 export async function forgetPlayback() {
   await does(() => player.stop());
   player.store.setState({ place: null });
+  player.restore(null);
   settingsStore.setState(DEFAULT_SETTINGS);
   await phone.reset();
   await does(() => player.loadVoices());
@@ -83,7 +89,7 @@ export async function forgetPlayback() {
 export async function relaunch(id) {
   await killApp();
   await forgetPlayback();
-  await does(async () => player.restore(await loadPlace(id)));
+  await does(async () => player.restore(await loadPlace(id), await loadReturnPlace()));
 }
 
 /** Each test starts on a fresh install. Timers stand still unless it waits, so nothing relies on them. */

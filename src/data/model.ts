@@ -1,7 +1,16 @@
 import { z } from "zod";
 
-export const languageSchema = z.enum(["ja", "en"]);
-export type Language = z.infer<typeof languageSchema>;
+import { type Language, LANGUAGES, type Message, type MessageCode, t } from "@/src/locales";
+
+export type { Language };
+export const languageSchema = z.enum(LANGUAGES);
+
+export const messageSchema: z.ZodType<Message> = z.object({
+  code: z.custom<MessageCode>((code) => typeof code === "string"),
+  get values() {
+    return z.record(z.string(), z.union([z.string(), z.number(), messageSchema])).optional();
+  },
+});
 
 export const itemLanguageSchema = z.enum(["ja", "en", "mixed"]);
 export type ItemLanguage = z.infer<typeof itemLanguageSchema>;
@@ -24,15 +33,17 @@ export const itemSchema = z.object({
   language: itemLanguageSchema,
   status: z.enum(["pending", "ready", "failed"]),
   readState: z.enum(["unread", "read"]),
+  /** It reached its end and is still unread, so the queue passes it. */
+  isHeard: z.coerce.boolean(),
   queueOrder: z.number(),
   /** Times are milliseconds since 1970. */
   createdAt: z.number(),
   readAt: z.number().nullable(),
   charCount: z.number(),
   /** Why a failed item failed, or why a pending one waits. Null while it is being fetched. */
-  errorMessage: z.string().nullable(),
+  errorMessage: messageSchema.nullable(),
   /** What is known to be missing from the text. It is shown above it, and said at its end. */
-  notice: z.string().nullable(),
+  notice: messageSchema.nullable(),
   /** Attempts at a link that began and never ended, as when the app was killed. */
   attempts: z.number(),
 });
@@ -79,12 +90,21 @@ export interface Place {
   sentence: Sentence;
   /** The place is in a skipped run that the listener tapped, so its text is read. */
   readsSkipped?: boolean;
+  /** How much of that run has been read before this sentence. It is not stored. */
+  ticksIntoRun?: number;
 }
 
-/** Where the listener was before a long jump. */
+/** A place as storage gives it. */
+export interface SavedPlace extends Place {
+  /** When it was saved. An item that has not been started has none. */
+  playedAt?: number;
+}
+
+/** Where the listener was before the latest long jump. The app keeps one. */
 export interface ReturnPlace extends Place {
-  /** Where that jump landed. */
-  landedTick: number;
+  leftAt: number;
+  /** How long they have listened since. */
+  heardSeconds: number;
 }
 
 export const summaryStateSchema = z.enum(["none", "generating", "ready", "failed", "unsupported"]);
@@ -134,7 +154,7 @@ export function formatRate(rate: number): string {
 /** Where an item came from, in a few words: its domain, its file name or "Pasted text". */
 export function sourceLabel(item: Pick<Item, "sourceUrl" | "fileName">): string {
   if (item.sourceUrl !== null) return new URL(item.sourceUrl).hostname.replace(/^www\./, "");
-  return item.fileName ?? "Pasted text";
+  return item.fileName ?? t("common.pastedText");
 }
 
 export const settingsRowSchema = z.object({

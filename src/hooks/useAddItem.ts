@@ -4,14 +4,13 @@ import { useRef } from "react";
 import type { Item } from "@/src/data/model";
 import { messageOf } from "@/src/data/userError";
 import { useAppNavigation } from "@/src/hooks/navigation";
+import { type MessageCode, translate } from "@/src/locales";
 import { notify, notifyFailure } from "@/src/services/toasts";
 
-const NOT_SAVED = "This could not be saved. Please try again.";
-
-const OUTCOMES: Record<Item["status"], string> = {
-  ready: "Saved",
-  pending: "Link saved. Its text will follow.",
-  failed: "Could not be read. The list says why.",
+const OUTCOMES: Record<Item["status"], MessageCode> = {
+  ready: "intake.saved",
+  pending: "intake.savedPending",
+  failed: "intake.savedFailed",
 };
 
 /** Resolves with null if the listener cancelled. */
@@ -34,12 +33,12 @@ export function useAddItem(): AddItem {
     mutationFn: (intake: Intake) => intake(),
     gcTime: 0,
     onSuccess: (item) => {
-      if (item) notify({ message: OUTCOMES[item.status] });
+      if (item) notify({ message: { code: OUTCOMES[item.status] } });
       else running.current = false;
     },
     onError: (failure) => {
       running.current = false;
-      if (!navigation.isFocused()) notifyFailure(failure, NOT_SAVED);
+      if (!navigation.isFocused()) notifyFailure(failure, "intake.notSaved");
     },
   });
 
@@ -51,7 +50,7 @@ export function useAddItem(): AddItem {
     },
     busy: isPending,
     saved: Boolean(data),
-    error: error && messageOf(error, NOT_SAVED),
+    error: error && translate(messageOf(error, "intake.notSaved")),
     clearError: () => {
       if (error) reset();
     },

@@ -3,7 +3,7 @@ import { useEffect, useState } from "react";
 import type { Place } from "@/src/data/model";
 import { useIsForeground } from "@/src/hooks/useIsForeground";
 import { usePlayer } from "@/src/hooks/usePlayer";
-import { currentTick, player, type PlayerState } from "@/src/services/player";
+import { currentTick, player, type PlayerState, tickOf } from "@/src/services/player";
 import { secondsToTicks, TICKS_PER_CHAR } from "@/src/text/sentences/timeline";
 
 /** Twice a second, so that a clock of whole seconds runs evenly. */
@@ -31,7 +31,7 @@ export function useCurrentTick(place: Place): number {
     return () => clearInterval(timer);
   }, [speaking, isForeground]);
 
-  return sample?.speaking === speaking ? sample.tick : place.sentence.tickStart;
+  return sample?.speaking === speaking ? sample.tick : tickOf(place);
 }
 
 /** How much of the sentence has been spoken by now. Skipped text has no ticks to go by. */

@@ -1,11 +1,10 @@
 import { useState } from "react";
 
 import { messageOf, UserError } from "@/src/data/userError";
+import { t, translate } from "@/src/locales";
 import { isOnlyAnAddress } from "@/src/services/intake/sources/link";
 import { suggestTitle } from "@/src/text/title";
 import { getStringAsync } from "expo-clipboard";
-
-const EMPTY = "The clipboard is empty. Copy some text and allow pasting, then try again.";
 
 export interface PasteDraft {
   text: string;
@@ -23,7 +22,7 @@ export function usePasteDraft(onAddress: (address: string) => void): PasteDraft 
   const [error, setError] = useState<string | null>(null);
 
   function take(pasted: string): void {
-    if (!/\S/.test(pasted)) return setError(EMPTY);
+    if (!/\S/.test(pasted)) return setError(t("intake.clipboardEmpty"));
     setError(null);
     if (isOnlyAnAddress(pasted)) onAddress(pasted.trim());
     else setText(pasted);
@@ -35,7 +34,10 @@ export function usePasteDraft(onAddress: (address: string) => void): PasteDraft 
     edited: typedTitle !== null,
     error,
     setTitle: setTypedTitle,
-    paste: () => void readClipboard().then(take, (failure) => setError(messageOf(failure, EMPTY))),
+    paste: () =>
+      void readClipboard().then(take, (failure) =>
+        setError(translate(messageOf(failure, "intake.clipboardEmpty"))),
+      ),
   };
 }
 
@@ -44,6 +46,6 @@ async function readClipboard(): Promise<string> {
   try {
     return await getStringAsync();
   } catch {
-    throw new UserError("The clipboard could not be read. Allow pasting, then try again.");
+    throw new UserError("intake.clipboardUnreadable");
   }
 }

@@ -1,13 +1,12 @@
 import { startTransition, useCallback, useReducer } from "react";
 
 import type { Place, Sentence, Variant } from "@/src/data/model";
-import { finishWithUndo } from "@/src/hooks/finishWithUndo";
 import { useAppNavigation } from "@/src/hooks/navigation";
 import { usePlayer } from "@/src/hooks/usePlayer";
 import { hapticTap } from "@/src/services/haptics";
+import { markReadWithUndo, nextItemWithUndo } from "@/src/services/library/queue";
 import { settingsStore } from "@/src/services/library/settings";
 import { player } from "@/src/services/player";
-import { messages } from "@/src/services/player/messages";
 import { notify, notifyFailure } from "@/src/services/toasts";
 import { nextUnreadId } from "@/src/storage/queries/backlog";
 
@@ -21,6 +20,7 @@ export interface ReaderControls {
   playFrom: (sentence: Sentence) => void;
   skip: (seconds: number) => void;
   scrub: (fraction: number) => void;
+  scrubBy: (seconds: number) => void;
   switchVariant: (variant: Variant) => void;
   returnTo: (place: Place) => void;
   nextItem: () => void;
@@ -56,27 +56,25 @@ export function useReaderControls(place: Place): ReaderControls {
   }
 
   function returnTo({ track: { item: target } }: Place): void {
-    player.jumpBack(target.id);
-    if (target.id === item.id) return;
-    if (playing) player.playItem(target.id);
-    else navigation.setParams({ itemId: target.id });
+    player.jumpBack();
+    if (target.id !== item.id) navigation.setParams({ itemId: target.id });
   }
 
   /** For an item outside the player. The Reader follows the player's own moves by itself. */
   function showNextUnread(onNone?: () => void): void {
     nextUnreadId(item.id).then(
       (itemId) => (itemId === null ? onNone?.() : navigation.setParams({ itemId })),
-      (error: unknown) => notifyFailure(error, "The next item could not be opened."),
+      (error: unknown) => notifyFailure(error, "player.nextFailed"),
     );
   }
 
   function nextItem(): void {
-    if (inPlayer) player.nextItem();
-    else showNextUnread(() => notify({ message: messages.nothingNext }));
+    if (inPlayer) nextItemWithUndo();
+    else showNextUnread(() => notify({ message: { code: "player.nothingNext" } }));
   }
 
   function markAsRead(): void {
-    void finishWithUndo(place);
+    void markReadWithUndo(item);
     if (!inPlayer && settingsStore.getState().autoContinue) showNextUnread();
   }
 
@@ -88,6 +86,7 @@ export function useReaderControls(place: Place): ReaderControls {
     playFrom,
     skip: (seconds) => seek(() => player.skip(seconds, place)),
     scrub: (fraction) => seek(() => player.scrub(fraction, place)),
+    scrubBy: (seconds) => seek(() => player.scrubBy(seconds, place)),
     switchVariant: (variant) => seek(() => player.switchVariant(variant, place)),
     returnTo: (target) => seek(() => returnTo(target)),
     nextItem,

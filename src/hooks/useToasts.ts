@@ -3,6 +3,7 @@ import { useStore } from "zustand";
 
 import { useAnnouncement } from "@/src/hooks/useAnnouncement";
 import { useIsForeground } from "@/src/hooks/useIsForeground";
+import { translate } from "@/src/locales";
 import { toastStore, type Toast } from "@/src/services/toasts";
 
 const OFFER_MS = 6000;
@@ -38,12 +39,12 @@ export function useToastExpiry(): void {
 
 function messageMs([shown, next]: Toast[]): number {
   if (!shown) return 0;
-  return shown.message.length * READING_MS_PER_CHAR + (next ? SHORT_EXTRA_MS : EXTRA_MS);
+  return translate(shown.message).length * READING_MS_PER_CHAR + (next ? SHORT_EXTRA_MS : EXTRA_MS);
 }
 
 function useExpiry(waiting: Toast | undefined, afterMs: number): void {
   const toast = useIsForeground() ? waiting : undefined;
-  useAnnouncement(toast?.message);
+  useAnnouncement(toast && translate(toast.message));
   useEffect(() => {
     if (!toast) return;
     const timer = setTimeout(() => {

@@ -7,7 +7,7 @@ import { notifyFailure } from "@/src/services/toasts";
 import { player } from "@/src/services/player";
 import { discardDatabase, openDatabase } from "@/src/storage/engine/database";
 import { getLastPlayedId } from "@/src/storage/queries/flags";
-import { loadPlace } from "@/src/storage/queries/progress";
+import { loadPlace, loadReturnPlace } from "@/src/storage/queries/progress";
 
 let starting: Promise<void> | null = null;
 
@@ -18,9 +18,9 @@ async function restoreLastPlace(): Promise<void> {
   try {
     const itemId = await getLastPlayedId();
     const place = itemId === null ? null : await loadPlace(itemId);
-    if (place) player.restore(place);
+    player.restore(place, await loadReturnPlace());
   } catch (error) {
-    notifyFailure(error, "The last played item couldn't be opened.");
+    notifyFailure(error, "storage.lastPlayedFailed");
   }
 }
 

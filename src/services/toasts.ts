@@ -1,11 +1,12 @@
 import { createStore } from "zustand/vanilla";
 
 import { messageOf } from "@/src/data/userError";
+import { type Message, type MessageCode, translate } from "@/src/locales";
 
 /** A toast. It waits here until a screen has shown it, so none is lost while the phone is locked. */
 export interface Toast {
-  message: string;
-  action?: { label: string; run: () => void };
+  message: Message;
+  action?: { label: MessageCode; run: () => void };
   /** Called when the toast leaves without its action having run. */
   onLapse?: () => void;
 }
@@ -15,10 +16,10 @@ export const toastStore = createStore<{ toasts: Toast[] }>(() => ({ toasts: [] }
 /** A message replaces an equal one that still waits, so that none pile up while the phone is locked. */
 export function notify(toast: Toast, replaced?: Toast): void {
   const stays = (other: Toast): boolean =>
-    other !== replaced && (!!other.action || other.message !== toast.message);
+    other !== replaced && (!!other.action || translate(other.message) !== translate(toast.message));
   toastStore.setState(({ toasts }) => ({ toasts: [...toasts.filter(stays), toast] }));
 }
 
-export function notifyFailure(error: unknown, fallback: string): void {
+export function notifyFailure(error: unknown, fallback: MessageCode): void {
   notify({ message: messageOf(error, fallback) });
 }

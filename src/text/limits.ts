@@ -16,5 +16,5 @@ export const MAX_RAW_CHARS = 5 * MAX_CHARS;
 export const LONG_PARAGRAPH_CHARS = 10_000;
 
 export function tooLongError(): UserError {
-  return new UserError("This text is too long. The limit is 500,000 characters.");
+  return new UserError("text.tooLong");
 }

@@ -11,6 +11,7 @@ import type { BacklogEntry } from "@/src/data/model";
 import { sourceLabel } from "@/src/data/model";
 import { useEntryProgress } from "@/src/hooks/usePlayer";
 import { useSettings } from "@/src/hooks/useSettings";
+import { translate } from "@/src/locales";
 
 interface Props {
   entry: BacklogEntry;
@@ -50,7 +51,7 @@ export function RowContent({ entry, playback }: Props): ReactElement {
         </View>
         {item.status !== "ready" && (
           <Caption style={item.status === "failed" && { color: colors.error }}>
-            {item.errorMessage ?? "Getting the page…"}
+            {translate(item.errorMessage ?? { code: "common.gettingPage" })}
           </Caption>
         )}
         {item.status === "ready" && (

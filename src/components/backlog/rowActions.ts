@@ -35,7 +35,7 @@ export function rowActions(item: Item, inPlayer: boolean, position: RowPosition)
     icon: "playlist-play",
     run: () => {
       hapticTap();
-      player.playNext(item.id);
+      player.playNext(item);
     },
   };
   const move = (direction: "up" | "down"): RowAction => ({

@@ -13,6 +13,7 @@ import { useAppNavigation } from "@/src/hooks/navigation";
 import { useCurrentTick } from "@/src/hooks/useCurrentTick";
 import { progressAt, usePlayer } from "@/src/hooks/usePlayer";
 import { useSettings } from "@/src/hooks/useSettings";
+import { nextItemWithUndo } from "@/src/services/library/queue";
 import { player } from "@/src/services/player";
 import { ticksToSeconds } from "@/src/text/sentences/timeline";
 
@@ -70,7 +71,7 @@ export function MiniPlayer({ readerItemId, style }: Props): ReactElement | null 
           icon="skip-next"
           label={label("Next item")}
           color={color}
-          onPress={() => player.nextItem()}
+          onPress={() => nextItemWithUndo()}
         />
       </View>
       <ProgressLine done={ticksHeard} total={ticks} color={color} />

@@ -6,6 +6,7 @@ import { singleTap } from "@/src/components/common/singleTap";
 import { UserText } from "@/src/components/common/ItemText";
 import { layout, radius, size, space, textStyles, useAppTheme } from "@/src/components/theme";
 import { dismissToast, useShownToasts } from "@/src/hooks/useToasts";
+import { t, translate } from "@/src/locales";
 import type { Toast } from "@/src/services/toasts";
 
 /** The toasts that are showing, floating over their parent. `style` says where. */
@@ -29,7 +30,7 @@ function ToastBar({ toast }: { toast: Toast }): ReactElement {
       onDismiss={() => dismissToast(toast)}
       action={
         action && {
-          label: action.label,
+          label: t(action.label),
           onPress: singleTap(() => action.run()),
           contentStyle: styles.action,
         }
@@ -40,7 +41,7 @@ function ToastBar({ toast }: { toast: Toast }): ReactElement {
     >
       {/* A toast with an action ends in a title of any length. Others must be read whole. */}
       <UserText numberOfLines={action ? 2 : undefined} style={[textStyles.caption, { color }]}>
-        {toast.message}
+        {translate(toast.message)}
       </UserText>
     </Snackbar>
   );

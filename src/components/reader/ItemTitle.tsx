@@ -6,6 +6,7 @@ import { ItemNotice } from "@/src/components/reader/ItemNotice";
 import { layout, space, textStyles, useAppTheme } from "@/src/components/theme";
 import type { Item, Sentence } from "@/src/data/model";
 import { sourceLabel } from "@/src/data/model";
+import { translate } from "@/src/locales";
 
 /** Room for any real title, while a very long one cannot push the text off the screen. */
 const MAX_TITLE_LINES = 6;
@@ -32,7 +33,7 @@ export function ItemTitle({ item, firstSentence, children }: Props): ReactElemen
         </UserText>
       )}
       {children}
-      {item.notice !== null && <ItemNotice notice={item.notice} />}
+      {item.notice !== null && <ItemNotice notice={translate(item.notice)} />}
     </View>
   );
 }

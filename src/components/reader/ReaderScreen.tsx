@@ -21,7 +21,7 @@ export function ReaderScreen(): ReactElement {
   // From iOS 26 a swipe anywhere goes back, which would take drags away from the scrubber.
   useEffect(() => navigation.setOptions({ fullScreenGestureEnabled: false }), [navigation]);
   const shown = useShownItem(itemId);
-  const returnPlace = useReturnPlace(itemId);
+  const returnPlace = useReturnPlace();
   const summaryState = useSummaryState(itemId);
   const page = [layout.fill, { backgroundColor: useAppTheme().colors.surface }];
 

@@ -8,8 +8,8 @@ import { IconAction } from "@/src/components/common/IconAction";
 import { UserText } from "@/src/components/common/ItemText";
 import { layout, size, space, textStyles, useAppTheme } from "@/src/components/theme";
 import type { Place } from "@/src/data/model";
-import { dismissReturnPlace } from "@/src/hooks/useReturnPlace";
 import { useSettings } from "@/src/hooks/useSettings";
+import { player } from "@/src/services/player";
 import { ticksToSeconds } from "@/src/text/sentences/timeline";
 
 const MAX_TEXT_SCALE = 1.4;
@@ -60,7 +60,7 @@ export function ReturnBar({ place, showTitle, onPress }: Props): ReactElement {
           icon="close"
           label="Dismiss"
           color={color}
-          onPress={() => dismissReturnPlace(item.id)}
+          onPress={() => player.dismissReturnPlace()}
         />
       </View>
     </View>

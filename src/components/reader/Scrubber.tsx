@@ -54,7 +54,7 @@ export function Scrubber({ place, controls, color }: Props): ReactElement {
     const steps = STEPS[command];
     if (steps === undefined) return;
     const seconds = steps * Math.max(SKIP_SECONDS, total * STEP_FRACTION);
-    controls.skip(seconds);
+    controls.scrubBy(seconds);
     setAnnounced(Math.min(1, Math.max(0, fraction + seconds / Math.max(1, total))));
   }
   const keyProps = { onKeyDown: ({ key }: { key: string }) => step(key) };

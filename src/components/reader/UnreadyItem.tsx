@@ -6,6 +6,7 @@ import { ItemTitle } from "@/src/components/reader/ItemTitle";
 import { ErrorView } from "@/src/components/reader/ErrorView";
 import type { Item } from "@/src/data/model";
 import { useAppNavigation } from "@/src/hooks/navigation";
+import { translate } from "@/src/locales";
 import { retryItem } from "@/src/services/intake/sources/addLink";
 import { deleteItem } from "@/src/services/library/deletion";
 import { notifyFailure } from "@/src/services/toasts";
@@ -39,7 +40,7 @@ export function UnreadyItem({ item }: { item: Item }): ReactElement {
   const navigation = useAppNavigation();
   const retry = useMutation({
     mutationFn: () => retryItem(item.id),
-    onError: (error) => notifyFailure(error, "The page could not be fetched."),
+    onError: (error) => notifyFailure(error, "intake.notFetched"),
   });
   const isLink = item.sourceUrl !== null;
   const failure = isLink ? FAILED_LINK : FAILED_FILE;
@@ -57,7 +58,9 @@ export function UnreadyItem({ item }: { item: Item }): ReactElement {
       heading={<ItemTitle item={item} />}
       icon={icon}
       title={title}
-      text={[item.errorMessage, advice].filter(Boolean).join("\n\n")}
+      text={[item.errorMessage && translate(item.errorMessage), advice]
+        .filter(Boolean)
+        .join("\n\n")}
     >
       {isLink && (
         <ActionButton

@@ -5,6 +5,7 @@ import { ActionButton } from "@/src/components/common/ActionButton";
 import { ConfirmSheet } from "@/src/components/common/ConfirmSheet";
 import { messageOf } from "@/src/data/userError";
 import { useFreshStart } from "@/src/hooks/useStartup";
+import { translate } from "@/src/locales";
 
 export function FreshStart(): ReactElement {
   const [isAsking, setIsAsking] = useState(false);
@@ -16,7 +17,7 @@ export function FreshStart(): ReactElement {
       </ActionButton>
       {error && (
         <HelperText type="error" role="alert">
-          {messageOf(error, "The damaged file couldn't be erased. Try again.")}
+          {translate(messageOf(error, "storage.discardFailed"))}
         </HelperText>
       )}
       <ConfirmSheet

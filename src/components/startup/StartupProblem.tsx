@@ -5,6 +5,7 @@ import { Explanation } from "@/src/components/common/Explanation";
 import { FreshStart } from "@/src/components/startup/FreshStart";
 import { StartupPage } from "@/src/components/startup/StartupPage";
 import { messageOf } from "@/src/data/userError";
+import { translate } from "@/src/locales";
 import { DatabaseUnavailable } from "@/src/storage/engine/database";
 
 const HEADINGS: Record<DatabaseUnavailable["reason"], { icon: string; title: string }> = {
@@ -25,7 +26,7 @@ export function StartupProblem({ error, onRetry }: Props): ReactElement {
   return (
     <StartupPage>
       <Explanation {...HEADINGS[reason]} level={1}>
-        {messageOf(error, "Nothing that you saved has been changed.")}
+        {translate(messageOf(error, "storage.unchanged"))}
       </Explanation>
       <ActionButton mode="contained" onPress={onRetry}>
         Try again

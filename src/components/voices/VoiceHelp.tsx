@@ -7,10 +7,8 @@ import { space } from "@/src/components/theme";
 import { openSpeechSettings, voiceHelp } from "@/src/services/speech";
 import { notifyFailure } from "@/src/services/toasts";
 
-const OPEN_FAILED = "The settings could not be opened. Search for “text-to-speech” in Settings.";
-
 function openSettings(): void {
-  openSpeechSettings?.().catch((error: unknown) => notifyFailure(error, OPEN_FAILED));
+  openSpeechSettings?.().catch((error: unknown) => notifyFailure(error, "voices.settingsFailed"));
 }
 
 export function VoiceHelp(): ReactElement {

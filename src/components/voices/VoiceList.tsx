@@ -10,7 +10,8 @@ import { VoiceRow } from "@/src/components/voices/VoiceRow";
 import type { Language } from "@/src/data/model";
 import { useSettings } from "@/src/hooks/useSettings";
 import { useVoices } from "@/src/hooks/useVoices";
-import { chooseVoice, chosenVoiceId, LANGUAGE_NAMES } from "@/src/services/speech/voiceChoice";
+import { t } from "@/src/locales";
+import { chooseVoice, chosenVoiceId } from "@/src/services/speech/voiceChoice";
 
 export function VoiceList({ languages }: { languages: Language[] }): ReactElement {
   const { data: voices } = useVoices();
@@ -19,7 +20,7 @@ export function VoiceList({ languages }: { languages: Language[] }): ReactElemen
 
   const sections = languages.map((language) => ({
     key: language,
-    name: LANGUAGE_NAMES[language],
+    name: t(`common.${language}`),
     data: voices.filter((voice) => voice.language === language),
     inUse: chooseVoice(voices, language, chosenVoiceId(settings, language)),
   }));

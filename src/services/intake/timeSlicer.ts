@@ -15,5 +15,5 @@ export function timeSlicer(): () => Promise<void> {
 
 /** The phones' AbortSignal has no `throwIfAborted`. */
 export function throwIfCancelled(signal?: AbortSignal): void {
-  if (signal?.aborted) throw new UserError("The import was cancelled.");
+  if (signal?.aborted) throw new UserError("intake.cancelled");
 }

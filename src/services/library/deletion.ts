@@ -17,7 +17,7 @@ export function deleteItem(itemId: string): Promise<void> {
     if (item === null) return;
     offerUndo({
       title: item.title,
-      outcome: "Deleted",
+      outcome: "deleted",
       undo: () => restore(itemId),
       finalize: () => erase([itemId]),
     });

@@ -9,7 +9,7 @@ export async function edit(write: () => Promise<void>): Promise<void> {
   try {
     await write();
   } catch (error) {
-    notifyFailure(error, "That change couldn't be saved. Try again.");
+    notifyFailure(error, "library.editFailed");
   }
   await screensRefreshed();
 }

@@ -21,7 +21,7 @@ export async function changeSettings(patch: Partial<Settings>): Promise<void> {
   try {
     await saved;
   } catch (error) {
-    notifyFailure(error, "That setting couldn't be saved.");
+    notifyFailure(error, "library.settingFailed");
   }
   // The default view decides the length and the place of every item that has a summary.
   if (change.defaultVariant !== undefined) await queryClient.invalidateQueries();

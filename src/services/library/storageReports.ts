@@ -19,9 +19,12 @@ function report(): void {
   const { losses, upkeepFailure } = storageStatus.getState();
   if (losses === null && upkeepFailure === null) return;
   storageStatus.setState({ losses: null, upkeepFailure: null });
-  if (losses !== null) describe(losses).forEach((message) => notify({ message }));
+  if (losses !== null)
+    describe(losses).forEach((text) =>
+      notify({ message: { code: "common.verbatim", values: { text } } }),
+    );
   if (upkeepFailure !== null) {
-    notify({ message: "Deleted items couldn't be erased yet. The next launch tries again." });
+    notify({ message: { code: "storage.eraseDelayed" } });
   }
 }
 

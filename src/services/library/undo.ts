@@ -1,7 +1,8 @@
+import { joinMessages, type Message } from "@/src/locales";
 import { edit } from "@/src/services/library/edit";
 import { notify, type Toast, toastStore } from "@/src/services/toasts";
 
-const OUTCOMES = ["Deleted", "Marked as read"] as const;
+const OUTCOMES = ["deleted", "markedRead", "skipped"] as const;
 
 export interface UndoableEdit {
   title: string;
@@ -19,7 +20,7 @@ export function offerUndo(latest: UndoableEdit): void {
   const edits = [...(shown?.edits ?? []), latest];
   const toast: Toast = {
     message: describe(edits),
-    action: { label: "Undo", run: () => endOffer(edits, undo) },
+    action: { label: "common.undo", run: () => endOffer(edits, undo) },
     onLapse: () => endOffer(edits, async ({ finalize }) => finalize?.()),
   };
   offer = { toast, edits };
@@ -45,12 +46,12 @@ async function undo(each: UndoableEdit): Promise<void> {
   }
 }
 
-function describe(edits: UndoableEdit[]): string {
+function describe(edits: UndoableEdit[]): Message {
   const [first, second] = edits;
-  // The title comes last, since a long toast is cut at its end.
-  if (first && !second) return `${first.outcome}: ${first.title}`;
-  return OUTCOMES.flatMap((outcome) => {
+  if (first && !second) return { code: `library.${first.outcome}`, values: { title: first.title } };
+  const counts = OUTCOMES.flatMap((outcome): Message[] => {
     const count = edits.filter((each) => each.outcome === outcome).length;
-    return count === 0 ? [] : `${count} ${count === 1 ? "item" : "items"} ${outcome.toLowerCase()}`;
-  }).join(", ");
+    return count === 0 ? [] : [{ code: `library.${outcome}Items`, values: { count } }];
+  });
+  return joinMessages(counts, "common.list")!;
 }

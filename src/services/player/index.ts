@@ -6,14 +6,14 @@ import { withSentenceCache } from "@/src/services/player/seeking/sentenceCache";
 import { mediaSession } from "@/src/services/session";
 import { speechEngine } from "@/src/services/speech";
 import { notify } from "@/src/services/toasts";
-import { nextUnreadId } from "@/src/storage/queries/backlog";
+import { getContinueEntry, nextUnreadId } from "@/src/storage/queries/backlog";
 import { onLibraryChange, onRebuild } from "@/src/storage/engine/changes";
 import { setLastPlayedId } from "@/src/storage/queries/flags";
 import * as progress from "@/src/storage/queries/progress";
 import { saveMove, saveReadState } from "@/src/storage/queries/queue";
 import * as tracks from "@/src/storage/queries/tracks";
 
-export { currentTick, type PlayerState } from "@/src/services/player/state";
+export { currentTick, type PlayerState, tickOf } from "@/src/services/player/state";
 
 /** The app's one player. Screens, the lock screen and headsets all command this. */
 export const player = new Player({
@@ -23,6 +23,7 @@ export const player = new Player({
   library: withSentenceCache({
     ...progress,
     ...tracks,
+    getContinueEntry,
     nextUnreadId,
     saveMove,
     saveReadState,

@@ -3,9 +3,10 @@ import type { SessionEvent } from "@/src/services/session/mediaSession";
 /** What the listener wants, kept apart from where the player is and what the engine is doing. */
 export type Intent =
   | { status: "stopped" | "playing" }
-  | { status: "paused"; by: "listener" | "interruption" | "silence"; at: number };
+  | { status: "paused"; by: "listener" | "interruption" | "silence" | "preview"; at: number };
 
-export type IntentEvent = Exclude<SessionEvent, { type: "skip" | "scrub" }>;
+export type IntentEvent =
+  Exclude<SessionEvent, { type: "skip" | "scrub" | "next" | "previous" }> | { type: "preview" };
 
 /** iOS reports one call twice, as an interruption and as a paused track, in either order. */
 const SAME_CAUSE_MS = 500;
@@ -24,10 +25,13 @@ export function nextIntent(intent: Intent, event: IntentEvent, now: number): Int
       return { status: "stopped" };
     case "pause":
       return pause("listener");
+    case "preview":
+      return pause(playing || pausedBy === "preview" ? "preview" : "listener");
     case "toggle":
       return playing ? pause("listener") : { status: "playing" };
     case "interrupted":
       if (event.permanent) return pause("listener");
+      if (pausedBy === "preview") return pause("listener");
       return playing || (pausedBy === "silence" && justPaused) ? pause("interruption") : intent;
     case "interruptionEnded":
       return pausedBy === "interruption" ? { status: "playing" } : intent;

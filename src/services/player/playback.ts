@@ -1,20 +1,32 @@
 import { createStore } from "zustand/vanilla";
 
-import type { Language, Place, Settings, Voice } from "@/src/data/model";
+import type { Language, Place, SavedPlace, Settings, Track, Voice } from "@/src/data/model";
+import type { Message } from "@/src/locales";
 import { type Intent, type IntentEvent, nextIntent } from "@/src/services/player/intent";
-import { type StopReason, stopReasons } from "@/src/services/player/messages";
+import { phraseOf, type StopReason, stopReasons } from "@/src/services/player/messages";
 import type { PlayerPorts } from "@/src/services/player/ports";
 import { type Destination, type Move, SeekQueue } from "@/src/services/player/seeking/seekQueue";
-import { isSamePlace, isSameTrack, type PlayerState } from "@/src/services/player/state";
+import {
+  isSamePlace,
+  isSameTrack,
+  languageAt,
+  type PlayerState,
+} from "@/src/services/player/state";
 import { NowPlayingSync } from "@/src/services/player/sync/nowPlayingSync";
 import type { ProgressWriter } from "@/src/services/player/sync/progressWriter";
 import { SpeechController } from "@/src/services/player/voice/speechController";
 
+/** After this long away from a half-heard item, the listener has lost its thread. */
+const AWAY_MS = 60 * 60 * 1000;
+
 export interface PlaybackHandlers {
   onSentence(place: Place): void;
+  onSentenceEnd(place: Place): void;
   /** `finished` is false if its last words were not heard. */
   onItemEnd(itemId: string, finished: boolean): void;
-  onStop(): void;
+  onUnreadable(track: Track, error: unknown): void;
+  /** How to take up a place after a long time away. */
+  recap(place: Place): Promise<Pick<Destination, "title" | "startAt">>;
 }
 
 /**
@@ -26,13 +38,16 @@ export class Playback {
     status: "stopped",
     place: null,
     speaking: null,
+    sleepAt: null,
   }));
   readonly seeks: SeekQueue;
   private readonly speech: SpeechController;
   private readonly nowPlaying: NowPlayingSync;
   private intent: Intent = { status: "stopped" };
   /** What the last move brought, and has not been said yet. */
-  private pendingIntro: Omit<Destination, "place"> = {};
+  private intro: Omit<Destination, "place"> = {};
+  /** When the listener was last at the place. */
+  private playedAt = 0;
   /** The language in which to say why playback stopped, when there is no place any more. */
   private lastLanguage: Language = "en";
 
@@ -49,7 +64,16 @@ export class Playback {
     });
     this.speech = new SpeechController(ports, {
       onSentence: (place) => this.onSentence(place),
-      onEnd: (track, finished) => handlers.onItemEnd(track.item.id, finished),
+      onSentenceEnd: (place, isLast) => {
+        handlers.onSentenceEnd(place);
+        // After the last one the item is finished first.
+        if (!isLast && this.isSleepDue) this.sleep();
+      },
+      onEnd: (track, finished) => {
+        if (this.isSleepDue || this.store.getState().sleepAt === "endOfItem") this.sleep();
+        handlers.onItemEnd(track.item.id, finished);
+      },
+      onUnreadable: handlers.onUnreadable,
       onGiveUp: (reason) => this.pauseFor(reason),
     });
     this.nowPlaying = new NowPlayingSync(ports);
@@ -58,6 +82,14 @@ export class Playback {
 
   get place(): Place | null {
     return this.store.getState().place;
+  }
+
+  /** Shows a place without saving it or starting a session. */
+  restore(saved: SavedPlace): void {
+    const { playedAt = this.ports.clock.now(), ...place } = saved;
+    this.playedAt = playedAt;
+    this.intro = {};
+    this.store.setState({ place });
   }
 
   /** Changes the intent. A `reason` is said aloud if this ends the sound. */
@@ -71,12 +103,21 @@ export class Playback {
       // Also on starting to play, since a preview or an announcement may be speaking.
       this.stopSpeech();
       this.speech.voices.invalidate();
-      this.pendingIntro = { title: this.pendingIntro.title };
+      this.keepOpening();
     }
-    if (event.type === "stop") this.handlers.onStop();
+    // A timer that ran out during a pause is not what the listener meant by Play.
+    const isPressed = event.type === "play" || event.type === "toggle";
+    if (event.type === "stop" || (isPressed && before !== "playing" && this.isSleepDue)) {
+      this.store.setState({ sleepAt: null });
+    }
     if (reason && before === "playing") this.announce(reason);
     if (status !== before) this.publish({ status });
     this.resume();
+  }
+
+  pauseFor(reason: StopReason): void {
+    this.dispatch({ type: "pause" }, reason);
+    if (reason.toast) this.ports.notify(reason.toast);
   }
 
   /** Falls silent until the move has arrived. */
@@ -91,22 +132,61 @@ export class Playback {
     this.arrive({ place });
   }
 
+  /** From a move that goes nowhere: shows why, and says it before the sentence starts again. */
+  explain(remark: Message): void {
+    this.ports.notify(remark);
+    if (this.speech.running) this.stopSpeech();
+    if (this.intent.status === "playing") this.intro = { ...this.intro, remark };
+  }
+
   preview(voice: Voice): void {
-    this.dispatch({ type: "pause" });
-    this.speech.preview(voice);
+    this.dispatch({ type: "preview" });
+    void this.speech.preview(voice).then(() => {
+      const interrupted = this.intent.status === "paused" && this.intent.by === "preview";
+      if (interrupted && !this.speech.previewing) this.dispatch({ type: "play" });
+    });
   }
 
   loadVoices(): void {
     void this.speech.voices.refresh();
   }
 
+  private get isSleepDue(): boolean {
+    const { sleepAt } = this.store.getState();
+    return typeof sleepAt === "number" && this.ports.clock.now() >= sleepAt;
+  }
+
+  private sleep(): void {
+    this.store.setState({ sleepAt: null });
+    this.dispatch({ type: "pause" });
+  }
+
   private resume(): void {
-    const { place, intent, pendingIntro } = this;
+    const { place, intent, intro } = this;
     if (intent.status === "stopped" || this.seeks.busy) return;
-    if (!place) return this.dispatch({ type: "stop" }, pendingIntro.reason);
+    if (!place) return this.dispatch({ type: "stop" }, intro.reason);
     if (intent.status !== "playing" || this.seeks.debouncing || this.speech.running) return;
-    this.pendingIntro = { title: pendingIntro.title };
-    this.speech.start(place, pendingIntro, this.nowPlaying.started);
+    const now = this.ports.clock.now();
+    if (place.sentence.tickStart > 0 && now - this.playedAt >= AWAY_MS)
+      return this.recap(place, now);
+    this.keepOpening();
+    this.speech.start(intro.startAt ?? place, intro, this.nowPlaying.started);
+  }
+
+  /** The place stays as it is saved, so that presses before anything is heard don't move it back. */
+  private recap(place: Place, now: number): void {
+    this.playedAt = now;
+    const { intro } = this;
+    this.seeks.enqueue(async () => {
+      const recap = await this.handlers.recap(place);
+      return { ...intro, ...recap, place: { ...place, playedAt: now } };
+    });
+  }
+
+  /** The title and the earlier start hold until a sentence starts. The rest is said only once. */
+  private keepOpening(): void {
+    const { title, startAt } = this.intro;
+    this.intro = { title, startAt };
   }
 
   private stopSpeech(): void {
@@ -115,41 +195,43 @@ export class Playback {
     if (resumeAt && !isSamePlace(resumeAt, this.place)) this.setPlace(resumeAt);
   }
 
-  private pauseFor(reason: StopReason): void {
-    this.dispatch({ type: "pause" }, reason);
-    if (reason.toast) this.ports.notify(reason.toast);
-  }
-
   private announce({ spoken }: StopReason): void {
     const language = this.place ? languageAt(this.place) : this.lastLanguage;
-    const said = this.speech.announce(spoken, language, this.nowPlaying.started);
+    const said = this.speech.announce(phraseOf(spoken), language, this.nowPlaying.started);
     void said.then(() => this.syncNowPlaying());
   }
 
-  private arrive({ place, ...pendingIntro }: Destination): void {
+  private arrive({ place, ...intro }: Destination): void {
     if (this.speech.running) this.stopSpeech();
-    this.pendingIntro = pendingIntro;
+    this.intro = intro;
     this.setPlace(place);
-    if (pendingIntro.reason?.toast) this.ports.notify(pendingIntro.reason.toast);
+    const toast = intro.reason?.toast ?? intro.remark;
+    if (toast) this.ports.notify(toast);
   }
 
   private onSentence(place: Place): void {
     const { clock, settings } = this.ports;
-    const speaking = { startedAt: clock.now(), rate: settings.getState().rate };
-    this.pendingIntro = {};
-    if (isSamePlace(place, this.place)) this.publish({ speaking });
-    else this.setPlace(place, speaking);
+    this.intro = {};
+    this.setPlace(place, { startedAt: clock.now(), rate: settings.getState().rate });
     this.handlers.onSentence(place);
   }
 
-  private setPlace(place: Place | null, speaking: PlayerState["speaking"] = null): void {
+  private setPlace(saved: SavedPlace | null, speaking: PlayerState["speaking"] = null): void {
     const previous = this.place;
-    // Saved even if it is the same, since finishing the item may have dropped it from storage.
-    this.progress.save(previous, place);
+    const keepsTrack = isSameTrack(previous?.track, saved?.track);
+    this.playedAt = saved?.playedAt ?? this.ports.clock.now();
+    // One from storage keeps its time there. Any other is saved even if it is the same as before,
+    // since finishing the item may have dropped it.
+    if (saved && saved.playedAt === undefined) this.progress.save(saved);
+    if (!keepsTrack) this.progress.saveLastPlayed(saved?.track.item.id ?? null);
     if (previous) this.lastLanguage = languageAt(previous);
-    if (isSamePlace(previous, place)) return;
-    const keepsTrack = previous && place && isSameTrack(previous.track, place.track);
-    this.publish({ place: keepsTrack ? { ...place, track: previous.track } : place, speaking });
+    if (isSamePlace(previous, saved)) return speaking ? this.publish({ speaking }) : undefined;
+    if (!saved) return this.publish({ place: null, speaking });
+    const { playedAt: _, ...place } = saved;
+    this.publish({
+      place: keepsTrack && previous ? { ...place, track: previous.track } : place,
+      speaking,
+    });
   }
 
   private publish(change: Partial<PlayerState>): void {
@@ -170,8 +252,4 @@ export class Playback {
     this.syncNowPlaying();
     this.resume();
   }
-}
-
-function languageAt({ track: { item }, sentence }: Place): Language {
-  return item.language === "mixed" ? sentence.language : item.language;
 }

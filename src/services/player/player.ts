@@ -1,16 +1,21 @@
 import type { StoreApi } from "zustand/vanilla";
 
-import type { Place, Variant, Voice } from "@/src/data/model";
-import { messages, stopReasons } from "@/src/services/player/messages";
+import type { Item, Place, ReturnPlace, SavedPlace, Variant, Voice } from "@/src/data/model";
+import { messageOf } from "@/src/data/userError";
+import { stopReasons } from "@/src/services/player/messages";
 import { Playback } from "@/src/services/player/playback";
 import type { PlayerPorts } from "@/src/services/player/ports";
 import { ReturnPlaces } from "@/src/services/player/seeking/returnPlaces";
 import { isAtEnd, type Seek, Seeker } from "@/src/services/player/seeking/seeker";
 import type { Destination, SeekQueue } from "@/src/services/player/seeking/seekQueue";
+import { titleToSay } from "@/src/services/player/seeking/titles";
 import { UpNext } from "@/src/services/player/seeking/upNext";
-import type { PlayerState } from "@/src/services/player/state";
+import { isSameTrack, type PlayerState } from "@/src/services/player/state";
 import { ProgressWriter } from "@/src/services/player/sync/progressWriter";
-import type { SessionEvent } from "@/src/services/session/mediaSession";
+import { type SessionEvent, SKIP_SECONDS } from "@/src/services/session/mediaSession";
+
+/** For so long after Next item, a headset's Previous takes it back. */
+const TAKE_BACK_MS = 10_000;
 
 /** The commands of screens, the lock screen and headsets. None throws: a failure is a toast. */
 export class Player {
@@ -21,6 +26,8 @@ export class Player {
   private readonly returnPlaces: ReturnPlaces;
   private readonly upNext: UpNext;
   private readonly progress: ProgressWriter;
+  /** The items just left with Next item, the latest last. */
+  private left: { itemId: string; pressedAt: number }[] = [];
 
   constructor(private readonly ports: PlayerPorts) {
     this.seeker = new Seeker(ports);
@@ -29,8 +36,20 @@ export class Player {
     this.progress = new ProgressWriter(ports);
     this.playback = new Playback(ports, this.progress, {
       onSentence: (place) => this.upNext.prefetchNearEnd(place),
-      onItemEnd: (itemId, finished) => this.onItemEnd(itemId, finished),
-      onStop: () => this.upNext.reset(),
+      onSentenceEnd: (place) => this.returnPlaces.onSentenceHeard(place),
+      onItemEnd: (itemId, finished) => {
+        const isSaved = this.progress.saveEnd(itemId, finished);
+        this.leave(itemId, (item) => this.upNext.afterEnd(item, isSaved));
+      },
+      onUnreadable: ({ item }, error) =>
+        this.leave(
+          item.id,
+          async () => (await this.upNext.afterUnreadable(item)) ?? Promise.reject(error),
+        ),
+      recap: async (place) => {
+        const startAt = await this.seeker.before(place, SKIP_SECONDS);
+        return { startAt, title: await titleToSay(ports.library, startAt) };
+      },
     });
     this.store = this.playback.store;
     this.seeks = this.playback.seeks;
@@ -40,9 +59,11 @@ export class Player {
     });
   }
 
-  /** Shows the place of the last launch, unless a command has already set one. */
-  restore(place: Place): void {
-    if (!this.playback.place) this.store.setState({ place });
+  /** Takes up where the last launch left off, unless a command has already set a place. */
+  restore(place: SavedPlace | null, returnPlace: ReturnPlace | null = null): void {
+    if (this.playback.place) return;
+    if (place) this.playback.restore(place);
+    this.returnPlaces.restore(returnPlace);
   }
 
   /** A cold engine takes seconds to list its voices. After this, Play does not wait for that. */
@@ -73,10 +94,14 @@ export class Player {
     this.play();
   }
 
-  /** A tap. On a skipped sentence it reads from there to the end of that run. */
+  /** A tap. On a skipped sentence, or the heading over a list of notes, it reads that run. */
   playFrom({ track, sentence }: Place): void {
-    const place = { track, sentence, readsSkipped: sentence.spokenOnTap !== null };
-    this.returnPlaces.record(this.isLoaded(track.item.id) ? this.playback.place : null, place);
+    const readsSkipped = sentence.spokenOnTap !== null || sentence.kind === "heading";
+    const place = { track, sentence, readsSkipped };
+    const { id } = track.item;
+    // The saved place is asked for before the new one is saved over it.
+    const from = (this.isLoaded(id) && this.playback.place) || this.ports.library.loadPlace(id);
+    this.returnPlaces.record(from, place, this.secondsIntoSentence(id));
     this.playback.jumpTo(place);
     this.play();
   }
@@ -88,40 +113,81 @@ export class Player {
   }
 
   scrub(fraction: number, shown?: Place): void {
-    this.seek(this.itemIdOf(shown), this.returnPlaces.recording(this.seeker.scrub(fraction)));
+    this.jump(this.itemIdOf(shown), this.seeker.scrub(fraction));
+  }
+
+  /** The scrubber's step for keys and screen readers. Unlike a skip, it leaves a way back. */
+  scrubBy(seconds: number, shown?: Place): void {
+    this.jump(this.itemIdOf(shown), this.seeker.skip(seconds, this.store.getState()));
   }
 
   switchVariant(variant: Variant, shown?: Place): void {
     this.seek(this.itemIdOf(shown), this.seeker.switchVariant(variant));
   }
 
-  /** Goes to the item's return place, as a scrub would. */
-  jumpBack(itemId: string): void {
-    this.upNext.allowAgain(itemId);
-    this.seek(itemId, this.returnPlaces.jumpBack());
+  /** Goes to the way back, in whichever item that is. It neither starts nor pauses playback. */
+  jumpBack(): void {
+    this.playback.move(async (from) => {
+      const place = await this.returnPlaces.swap(from);
+      return place ? { place } : undefined;
+    });
   }
 
-  /** Not through `move`: speech goes on during the look-up, since there may be nothing else. */
-  nextItem(): void {
+  dismissReturnPlace(): void {
+    this.returnPlaces.dismiss();
+  }
+
+  /** Not through `move`: speech goes on during the look-up. `onLeft` is not called if it stays. */
+  nextItem(onLeft?: (item: Item) => void): void {
+    const pressedAt = this.ports.clock.now();
     this.seeks.enqueue(async (from) => {
       if (!from) return undefined;
-      const next = await this.upNext.onRequest(from.track.item);
-      if (!next) this.ports.notify(messages.nothingNext);
-      return next;
+      const { item } = from.track;
+      try {
+        const next = await this.upNext.after(item);
+        if (!next) return void this.playback.explain({ code: "player.nothingNext" });
+        this.left = [...this.leftJustBefore(pressedAt), { itemId: item.id, pressedAt }];
+        onLeft?.(item);
+        return next;
+      } catch {
+        return void this.playback.explain({ code: "player.nextFailed" });
+      }
     });
   }
 
-  /** Queues the item after the one that is playing or paused, or else at the top. */
-  playNext(itemId: string): void {
-    this.seeks.enqueueBackground(() => {
-      const active = this.store.getState().status === "stopped" ? undefined : this.itemIdOf();
-      return this.upNext.putNext(itemId, active ?? null);
+  /** Goes back to an item that was left. It neither starts nor pauses playback. */
+  reopen(itemId: string): void {
+    this.playback.move(async () => (this.isLoaded(itemId) ? undefined : this.upNext.open(itemId)));
+  }
+
+  /** Moves the item under the one that is playing, paused or on the Continue card, or else to the top. */
+  playNext({ id, title }: Pick<Item, "id" | "title">): void {
+    const { library, notify } = this.ports;
+    this.seeks.enqueueBackground(async () => {
+      try {
+        const lastId = this.itemIdOf() ?? null;
+        const isStopped = this.store.getState().status === "stopped";
+        const currentId = isStopped ? (await library.getContinueEntry(lastId))?.item.id : lastId;
+        if (currentId !== id) await library.saveMove(id, currentId ?? null);
+        await library.saveReadState(id, "unread");
+        notify({ code: "player.playsNext", values: { title } });
+      } catch (error) {
+        notify(messageOf(error, "player.queueFailed"));
+      }
     });
   }
 
-  markAsRead(itemId: string): void {
-    this.seeks.enqueueBackground(() => this.progress.finish(itemId, true));
-    this.leave(itemId, ({ track }) => this.upNext.afterEnd(track.item));
+  /** For an item that is being marked read: goes on as its end would, if it is in the player. */
+  moveOnFrom(itemId: string): void {
+    this.leave(itemId, (item) => this.upNext.afterEnd(item));
+  }
+
+  /** Null is off. */
+  setSleepTimer(minutes: number | "endOfItem" | null): void {
+    const now = this.ports.clock.now();
+    this.store.setState({
+      sleepAt: typeof minutes === "number" ? now + minutes * 60_000 : minutes,
+    });
   }
 
   previewVoice(voice: Voice): void {
@@ -134,33 +200,47 @@ export class Player {
 
   onItemRemoved(itemId: string): void {
     this.upNext.invalidate();
-    this.leave(itemId, async ({ track }) =>
-      this.store.getState().status === "playing"
-        ? this.upNext.afterEnd(track.item)
-        : { place: null },
+    this.leave(itemId, async (item) =>
+      this.store.getState().status === "playing" ? this.upNext.afterEnd(item) : { place: null },
     );
   }
 
-  /** A repair of storage may have dropped the text that is in the player. */
+  /** A repair may have shortened or dropped the text that is in the player, so it is read anew. */
   onLibraryRebuilt(): void {
+    this.upNext.invalidate();
     this.seeks.enqueue(async (from) => {
       if (!from) return undefined;
-      const track = await this.ports.library.getTrack(from.track.item.id, from.track.variant);
-      return track ? undefined : { place: null, reason: stopReasons.textLost };
+      const { item, variant } = from.track;
+      const track = await this.ports.library.getTrack(item.id, variant);
+      if (track && isSameTrack(track, from.track)) return undefined;
+      const place = await this.ports.library.loadPlace(item.id);
+      return place ? { place } : { place, reason: stopReasons.textLost };
     });
-  }
-
-  private onItemEnd(itemId: string, finished: boolean): void {
-    if (finished) void this.progress.finish(itemId, this.ports.settings.getState().autoMarkRead);
-    this.upNext.exclude(itemId);
-    this.leave(itemId, ({ track }) => this.upNext.afterEnd(track.item));
   }
 
   private onSessionEvent(event: SessionEvent): void {
     // Not debounced: with the screen off, speech must never wait for a timer.
     if (event.type === "skip") this.skipAtOnce(event.seconds);
     else if (event.type === "scrub") this.scrub(event.fraction);
+    else if (event.type === "next") this.nextItem();
+    else if (event.type === "previous") this.previous();
     else this.playback.dispatch(event);
+  }
+
+  /** Which of the two it means is decided at its turn, since a Next may still be under way. */
+  private previous(): void {
+    const pressedAt = this.ports.clock.now();
+    const skipBack = this.seeker.skip(-SKIP_SECONDS, this.store.getState());
+    this.playback.move(async (from) => {
+      this.left = this.leftJustBefore(pressedAt);
+      const itemId = this.left.pop()?.itemId;
+      const reopened = itemId && !this.isLoaded(itemId) && (await this.upNext.open(itemId));
+      return reopened || (from ? this.seekOrStay(from, skipBack) : undefined);
+    });
+  }
+
+  private leftJustBefore(time: number): Player["left"] {
+    return this.left.filter(({ pressedAt }) => time - pressedAt <= TAKE_BACK_MS);
   }
 
   private skipAtOnce(seconds: number, shown?: Place): void {
@@ -172,24 +252,46 @@ export class Player {
     this.seek(itemId, this.seeker.skip(seconds, this.store.getState()));
   }
 
+  /** A seek that may leave a way back. */
+  private jump(itemId: string | undefined, seek: Seek): void {
+    const partSeconds = this.secondsIntoSentence(itemId);
+    this.seek(itemId, async (from) => {
+      const to = await seek(from);
+      this.returnPlaces.record(from, to, partSeconds);
+      return to;
+    });
+  }
+
   private seek(itemId: string | undefined, seek: Seek): void {
     if (itemId === undefined) return;
     const seekSaved = (): Promise<void> =>
       this.progress.seekSaved(itemId, seek, () => this.isLoaded(itemId));
     if (!this.mayBeLoaded(itemId)) return this.seeks.enqueueBackground(seekSaved);
-    this.playback.move(async (from) => {
-      if (from && this.isLoaded(itemId)) return { place: await seek(from) };
-      await seekSaved();
-      return undefined;
-    });
+    this.playback.move(async (from) =>
+      from && this.isLoaded(itemId) ? this.seekOrStay(from, seek) : void (await seekSaved()),
+    );
+  }
+
+  private async seekOrStay(from: Place, seek: Seek): Promise<Destination | undefined> {
+    try {
+      return { place: await seek(from) };
+    } catch {
+      return void this.playback.explain({ code: "player.moveFailed" });
+    }
   }
 
   /** Moves on from the item, if it is the one in the player when the move's turn comes. */
-  private leave(itemId: string, findNext: (from: Place) => Promise<Destination>): void {
+  private leave(itemId: string, findNext: (item: Item) => Promise<Destination>): void {
     if (!this.mayBeLoaded(itemId)) return;
     this.playback.move(async (from) =>
-      from && this.isLoaded(itemId) ? findNext(from) : undefined,
+      from && this.isLoaded(itemId) ? findNext(from.track.item) : undefined,
     );
+  }
+
+  private secondsIntoSentence(itemId: string | undefined): number {
+    const { speaking } = this.store.getState();
+    if (!speaking || itemId !== this.itemIdOf()) return 0;
+    return (this.ports.clock.now() - speaking.startedAt) / 1000;
   }
 
   private itemIdOf(shown?: Place): string | undefined {

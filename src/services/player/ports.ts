@@ -1,13 +1,16 @@
 import type {
+  BacklogEntry,
   Item,
   Language,
   Place,
   ReturnPlace,
+  SavedPlace,
   Sentence,
   Settings,
   Track,
   Variant,
 } from "@/src/data/model";
+import type { Message } from "@/src/locales";
 import type { MediaSession } from "@/src/services/session/mediaSession";
 import type { SpeechEngine } from "@/src/services/speech/speechEngine";
 
@@ -20,19 +23,18 @@ export interface PlayerLibrary {
   sentenceAtTick(track: Track, tick: number): Promise<Sentence | null>;
   sentenceAtChar(track: Track, charOffset: number): Promise<Sentence | null>;
 
-  loadPlace(itemId: string): Promise<Place | null>;
+  loadPlace(itemId: string): Promise<SavedPlace | null>;
   savePlace(place: Place): Promise<void>;
   savePlayingPlace(place: Place): Promise<void>;
-  loadReturnPlace(itemId: string): Promise<ReturnPlace | null>;
-  saveReturnPlace(itemId: string, place: ReturnPlace | null): Promise<void>;
+  loadReturnPlace(): Promise<ReturnPlace | null>;
+  saveReturnPlace(place: ReturnPlace | null): Promise<void>;
+  saveReturnPlaceAge(heardSeconds: number): Promise<void>;
   setLastPlayedId(itemId: string | null): Promise<void>;
 
-  nextUnreadId(
-    afterItemId: string | null,
-    lastKnownOrder: number | undefined,
-    exceptIds: string[],
-  ): Promise<string | null>;
+  nextUnreadId(afterItemId: string | null, lastKnownOrder?: number): Promise<string | null>;
+  getContinueEntry(lastPlayedId: string | null): Promise<BacklogEntry | null>;
   finishItem(itemId: string, markRead: boolean): Promise<void>;
+  markHeard(itemId: string): Promise<void>;
   saveReadState(itemId: string, readState: Item["readState"]): Promise<void>;
   saveMove(itemId: string, afterItemId: string | null): Promise<void>;
   takeInbox(): Promise<void>;
@@ -57,5 +59,5 @@ export interface PlayerPorts {
   settings: SettingsSource;
   clock: Clock;
   /** Shows a toast. */
-  notify(message: string): void;
+  notify(message: Message): void;
 }

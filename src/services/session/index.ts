@@ -15,9 +15,9 @@ const BUTTONS: [Event, SessionEvent][] = [
   [Event.RemotePlayPause, { type: "toggle" }],
   [Event.RemoteStop, { type: "stop" }],
   [Event.RemoteJumpForward, { type: "skip", seconds: SKIP_SECONDS }],
-  [Event.RemoteNext, { type: "skip", seconds: SKIP_SECONDS }],
+  [Event.RemoteNext, { type: "next" }],
   [Event.RemoteJumpBackward, { type: "skip", seconds: -SKIP_SECONDS }],
-  [Event.RemotePrevious, { type: "skip", seconds: -SKIP_SECONDS }],
+  [Event.RemotePrevious, { type: "previous" }],
 ];
 
 const track = new SilentTrackPlayer();

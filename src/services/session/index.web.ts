@@ -47,6 +47,8 @@ export const mediaSession: MediaSession = {
     ): void => session?.setActionHandler(action, (details) => onEvent(eventOf(details)));
 
     for (const type of ["play", "pause", "stop"] as const) on(type, () => ({ type }));
+    on("nexttrack", () => ({ type: "next" }));
+    on("previoustrack", () => ({ type: "previous" }));
     on("seekforward", ({ seekOffset }) => ({ type: "skip", seconds: seekOffset || SKIP_SECONDS }));
     on("seekbackward", ({ seekOffset }) => ({
       type: "skip",

@@ -11,6 +11,9 @@ export interface NowPlaying {
 
 export type SessionEvent =
   | { type: "play" | "pause" | "toggle" | "stop" }
+  /** A headset's or a car's. */
+  | { type: "next" }
+  | { type: "previous" }
   /** Negative seconds go back. */
   | { type: "skip"; seconds: number }
   /** To a position from 0 to 1. */

@@ -11,8 +11,6 @@ import { getSummaryState, saveSummary, setSummaryState } from "@/src/storage/que
 import { getTrack, readSentences } from "@/src/storage/queries/tracks";
 import { TEN_MINUTES } from "@/src/text/sentences/timeline";
 
-const SAVE_FAILED = "The summary could not be saved.";
-
 /** From 0 to 1, for each item whose summary is being made. */
 export const summaryProgressStore = createStore<Record<string, number>>(() => ({}));
 
@@ -30,7 +28,7 @@ async function recordState(itemId: string, state: Exclude<SummaryState, "ready">
   try {
     await setSummaryState(itemId, state);
   } catch (error) {
-    notifyFailure(error, SAVE_FAILED);
+    notifyFailure(error, "library.summaryFailed");
   }
 }
 
@@ -64,7 +62,7 @@ async function generate(track: Track, signal: AbortSignal): Promise<boolean> {
   if (signal.aborted) return false;
 
   await saveSummary(itemId, targetCharsOf(original), summary).catch((error: unknown) => {
-    notifyFailure(error, SAVE_FAILED);
+    notifyFailure(error, "library.summaryFailed");
     throw error;
   });
   passageCaches.delete(itemId);

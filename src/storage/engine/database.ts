@@ -1,6 +1,7 @@
 import pLimit from "p-limit";
 
 import { UserError } from "@/src/data/userError";
+import type { MessageCode } from "@/src/locales";
 import { emitChange, emitRebuild } from "@/src/storage/engine/changes";
 import { claimDatabase } from "@/src/storage/engine/claim";
 import type { Connection, Task } from "@/src/storage/engine/connection";
@@ -17,11 +18,6 @@ import { storageStatus } from "@/src/storage/engine/status";
 import { findUnfinishedWork, runUpkeep } from "@/src/storage/engine/erase";
 
 export { DatabaseUnavailable };
-
-const READ_FAILED = "Your saved items couldn't be read. Try again.";
-const WRITE_FAILED = "That couldn't be saved on this device. Try again.";
-const NO_ROOM_TO_REPAIR =
-  "Part of your library is damaged. Free some storage and reopen the app, so that it can be repaired.";
 
 /** One task runs at a time, in the order of the calls. */
 const enqueue = pLimit(1);
@@ -60,7 +56,7 @@ export function discardDatabase(): Promise<void> {
 }
 
 export function read<Result>(task: Task<Result>): Promise<Result> {
-  return perform(task, READ_FAILED);
+  return perform(task, "storage.readFailed");
 }
 
 /** For one statement, which SQLite makes atomic. Screens read again even if it fails. */
@@ -70,19 +66,19 @@ export function write<Result>(task: Task<Result>): Promise<Result> {
 
 /** For frequent writes that change nothing that a screen reads from storage. */
 export function writeQuietly<Result>(task: Task<Result>): Promise<Result> {
-  return perform(task, WRITE_FAILED);
+  return perform(task, "storage.writeFailed");
 }
 
 export function transact<Result>(task: Task<Result>): Promise<Result> {
   return write((db) => db.transaction(() => task(db)));
 }
 
-function perform<Result>(task: Task<Result>, failureMessage: string): Promise<Result> {
+function perform<Result>(task: Task<Result>, failureMessage: MessageCode): Promise<Result> {
   return enqueue(async () => {
     try {
       return await withRepair(await connect(), task);
     } catch (cause) {
-      throw recogniseFailure(cause) ?? new UserError(failureMessage, { cause });
+      throw recogniseFailure(cause) ?? new UserError(failureMessage, undefined, { cause });
     }
   });
 }
@@ -98,7 +94,7 @@ async function withRepair<Result>(db: Connection, task: Task<Result>): Promise<R
 }
 
 async function repair(): Promise<Connection> {
-  if (!hasRoomToRepair) throw new UserError(NO_ROOM_TO_REPAIR);
+  if (!hasRoomToRepair) throw new UserError("storage.noRoomToRepair");
   library = null;
   try {
     await rebuildLibrary("repair", { keepsHidden: true });
@@ -106,7 +102,7 @@ async function repair(): Promise<Connection> {
     storageStatus.setState({ isUnreadable: isDamage(cause) });
     if (!isDiskFull(cause)) throw cause;
     hasRoomToRepair = false;
-    throw new UserError(NO_ROOM_TO_REPAIR, { cause });
+    throw new UserError("storage.noRoomToRepair", undefined, { cause });
   }
   library = await openLibrary();
   storageStatus.setState({ isUnreadable: false });

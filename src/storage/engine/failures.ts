@@ -2,27 +2,18 @@ import type { z } from "zod";
 
 import { UserError } from "@/src/data/userError";
 
-const UNAVAILABLE_MESSAGES = {
-  damaged:
-    "Your saved items can't be read, because their file is damaged. You can start again with an empty backlog.",
-  full: "There isn't enough free storage on this device to open your saved items. Free some, then try again. Nothing was deleted.",
-  newer: "Your items were saved by a newer version of this app. Update the app to open them.",
-  openElsewhere: "The app is open in another tab. Close that tab, then try again.",
-  unknown: "Your saved items can't be opened right now. Nothing was deleted.",
-};
-
 export class DatabaseUnavailable extends UserError {
-  readonly reason: keyof typeof UNAVAILABLE_MESSAGES;
+  readonly reason: "damaged" | "full" | "newer" | "openElsewhere" | "unknown";
 
   constructor(reason: DatabaseUnavailable["reason"], options?: ErrorOptions) {
-    super(UNAVAILABLE_MESSAGES[reason], options);
+    super(`storage.${reason}`, undefined, options);
     this.reason = reason;
   }
 }
 
 class DiskFull extends UserError {
   constructor(options: ErrorOptions) {
-    super("There isn't enough free storage on this device. Free some, then try again.", options);
+    super("storage.diskFull", undefined, options);
   }
 }
 

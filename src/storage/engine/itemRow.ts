@@ -1,4 +1,5 @@
 import { type Item, itemSchema } from "@/src/data/model";
+import type { Message } from "@/src/locales";
 import { checksum } from "@/src/storage/engine/blockCodec";
 import { type Connection, storable } from "@/src/storage/engine/connection";
 import { DatabaseUnavailable, parseRow } from "@/src/storage/engine/failures";
@@ -6,7 +7,11 @@ import { DatabaseUnavailable, parseRow } from "@/src/storage/engine/failures";
 export type ItemSource = Pick<Item, "id" | "title" | "sourceType" | "sourceUrl" | "fileName"> &
   Partial<Pick<Item, "notice">>;
 
-type SourceColumns = Required<ItemSource> & { urlHash: number | null; checksum: number };
+type SourceColumns = Omit<ItemSource, "notice"> & {
+  notice: string | null;
+  urlHash: number | null;
+  checksum: number;
+};
 
 /** The columns that say where an item came from, with the two that are computed from them. */
 export function sourceColumns(source: ItemSource): SourceColumns {
@@ -17,9 +22,9 @@ export function sourceColumns(source: ItemSource): SourceColumns {
     sourceType,
     sourceUrl,
     fileName,
-    notice,
+    notice: encodeMessage(notice),
     urlHash: sourceUrl === null ? null : urlHash(sourceUrl),
-    checksum: sourceChecksum(source),
+    checksum: sourceChecksum({ ...source, notice: encodeMessage(notice) }),
   };
 }
 
@@ -44,13 +49,31 @@ export async function confirmAbsent(db: Connection, itemId: string): Promise<nul
 }
 
 export function parseItem(row: unknown): Item {
-  const item = parseRow(itemSchema, row);
-  if (sourceChecksum(item) !== (row as SourceColumns).checksum) {
+  const columns = row as SourceColumns & { errorMessage: string | null };
+  const item = parseRow(itemSchema, { ...columns, ...decodeMessages(columns) });
+  if (sourceChecksum(columns) !== columns.checksum) {
     throw new DatabaseUnavailable("damaged");
   }
   return item;
 }
 
-function sourceChecksum({ id, title, sourceUrl, fileName, notice }: ItemSource): number {
+function sourceChecksum({
+  id,
+  title,
+  sourceUrl,
+  fileName,
+  notice,
+}: Omit<SourceColumns, "urlHash" | "checksum">): number {
   return checksum(storable([id, title, sourceUrl, fileName, notice].join("\n")));
+}
+
+export function encodeMessage(message: Message | null): string | null {
+  return message && JSON.stringify(message);
+}
+
+export function decodeMessages(row: Record<"errorMessage" | "notice", string | null>): object {
+  const decode = (text: string | null): unknown =>
+    text &&
+    (text.startsWith("{") ? JSON.parse(text) : { code: "common.verbatim", values: { text } });
+  return { errorMessage: decode(row.errorMessage), notice: decode(row.notice) };
 }

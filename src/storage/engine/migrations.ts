@@ -1,5 +1,6 @@
 import type { Connection } from "@/src/storage/engine/connection";
 import { FORMAT_2 } from "@/src/storage/engine/format2";
+import { FORMAT_3 } from "@/src/storage/engine/format3";
 
 /** Migration N, counted from 1, makes format N. Add to the end, and never edit a released one. */
 export const MIGRATIONS: readonly string[] = [
@@ -81,6 +82,7 @@ export const MIGRATIONS: readonly string[] = [
     INSERT OR IGNORE INTO wipeDue VALUES (1);
   END`,
   FORMAT_2,
+  FORMAT_3,
 ];
 
 /** Format 2 has another page size, so a file of format 1 is rebuilt into it, and is not altered. */

@@ -56,8 +56,12 @@ async function prepare(db: Connection): Promise<Connection> {
     PRAGMA foreign_keys = ON;
     CREATE TEMP VIEW IF NOT EXISTS liveItem AS
     SELECT id, title, sourceType, sourceUrl, fileName, language, status, readState, queueOrder,
-      createdAt, readAt, errorMessage, notice, attempts, urlHash, checksum,
+      isHeard, createdAt, readAt, errorMessage, notice, attempts, urlHash, checksum,
       textId, charCount, sentenceCount, headingCount, ticks, lastSpokenIndex
-    FROM item WHERE deletedAt IS NULL`);
+    FROM item WHERE deletedAt IS NULL;
+    -- An item that gets a new place is being played again.
+    CREATE TEMP TRIGGER IF NOT EXISTS clearHeard AFTER INSERT ON main.progress BEGIN
+      UPDATE item SET isHeard = 0 WHERE id = NEW.itemId AND isHeard;
+    END`);
   return db;
 }

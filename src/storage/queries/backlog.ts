@@ -34,14 +34,18 @@ const SELECT_ENTRIES = `
   LEFT JOIN summary ON summary.itemId = liveItem.id
   LEFT JOIN progress ON progress.itemId = liveItem.id`;
 
-/** The first `limit` entries in queue order. */
+const LISTS: Record<BacklogFilter, string> = {
+  unread: "WHERE readState = 'unread' ORDER BY queueOrder",
+  read: "WHERE readState = 'read' ORDER BY readAt DESC",
+  all: "ORDER BY queueOrder",
+};
+
+/** The first `limit` entries in queue order, or for Read the newest first. */
 export function listBacklog(filter: BacklogFilter, limit: number): Promise<BacklogEntry[]> {
-  const where = filter === "all" ? "" : "WHERE readState = :filter";
   return read(async (db) => {
-    const rows = await db.all<EntryRow>(
-      `${SELECT_ENTRIES} ${where} ORDER BY queueOrder LIMIT :limit`,
-      { filter, limit },
-    );
+    const rows = await db.all<EntryRow>(`${SELECT_ENTRIES} ${LISTS[filter]} LIMIT :limit`, {
+      limit,
+    });
     return rows.map(toEntry);
   });
 }
@@ -49,6 +53,26 @@ export function listBacklog(filter: BacklogFilter, limit: number): Promise<Backl
 export function getBacklogEntry(itemId: string): Promise<BacklogEntry | null> {
   return read(async (db) => {
     const row = await selectEntry(db, itemId);
+    return row && toEntry(row);
+  });
+}
+
+/** What the Continue card offers: the item played last if it is half heard, or else the latest that is. */
+export function getContinueEntry(lastPlayedId: string | null): Promise<BacklogEntry | null> {
+  return read(async (db) => {
+    const last = await db.first<EntryRow>(
+      `${SELECT_ENTRIES} WHERE liveItem.id = :lastPlayedId AND tick > 0 AND NOT isHeard
+        AND (readState = 'unread' OR readAt < updatedAt)`,
+      { lastPlayedId },
+    );
+    const row =
+      last ??
+      (await db.first<EntryRow>(
+        `${SELECT_ENTRIES} WHERE liveItem.id = (
+          SELECT id FROM progress CROSS JOIN liveItem ON id = itemId
+          WHERE tick > 0 AND readState = 'unread' AND NOT isHeard ORDER BY updatedAt DESC LIMIT 1
+        )`,
+      ));
     return row && toEntry(row);
   });
 }
@@ -79,24 +103,22 @@ export function unreadTicks(): Promise<number> {
 const TOP = Number.MIN_SAFE_INTEGER;
 
 /**
- * The first unread item after this one, or else from the top, but never this one. Null is the top,
- * and an item that has been erased stands at `lastKnownOrder`.
+ * The first unread item below this one that is not heard, or else from the top, but never this one.
+ * Null is the top, and an item that has been erased stands at `lastKnownOrder`.
  */
 export function nextUnreadId(
   afterItemId: string | null,
   lastKnownOrder = TOP,
-  exceptIds: readonly string[] = [],
 ): Promise<string | null> {
-  const except = JSON.stringify([...exceptIds, afterItemId]);
   return read(async (db) => {
     const firstAfter = (itemId: string | null, order: number): Promise<{ id: string } | null> =>
       db.first(
-        `SELECT id FROM liveItem
-        WHERE status = 'ready' AND readState = 'unread'
+        `SELECT id FROM item INDEXED BY itemToPlay
+        WHERE deletedAt IS NULL AND status = 'ready' AND readState = 'unread' AND isHeard = 0
           AND queueOrder > coalesce((SELECT queueOrder FROM item WHERE id = :itemId), :order)
-          AND NOT instr(:except, json_quote(id))
+          AND id IS NOT :afterItemId
         ORDER BY queueOrder LIMIT 1`,
-        { itemId, order, except },
+        { itemId, order, afterItemId },
       );
     const next = (await firstAfter(afterItemId, lastKnownOrder)) ?? (await firstAfter(null, TOP));
     return next?.id ?? null;

@@ -1,9 +1,11 @@
 import type { Item, Sentence } from "@/src/data/model";
+import type { Message } from "@/src/locales";
 import type { StoredText } from "@/src/storage/engine/blocks";
 import type { Connection } from "@/src/storage/engine/connection";
 import { read, transact, write } from "@/src/storage/engine/database";
 import { storeText } from "@/src/storage/queries/drafts";
 import {
+  encodeMessage,
   type ItemSource,
   parseItem,
   selectItem,
@@ -26,7 +28,7 @@ export function saveReadyItem(source: ItemSource, sentences: Iterable<Sentence>)
 export function saveUnreadyItem(
   source: ItemSource,
   status: UnreadyStatus,
-  errorMessage: string | null,
+  errorMessage: Message | null,
 ): Promise<Item> {
   return transact((db) => append(db, source, status, errorMessage));
 }
@@ -59,13 +61,13 @@ export async function beginAttempt(itemId: string): Promise<void> {
 export async function setItemProblem(
   itemId: string,
   status: UnreadyStatus,
-  errorMessage: string | null,
+  errorMessage: Message | null,
 ): Promise<void> {
   await write((db) =>
     db.run(
       `UPDATE item SET status = :status, errorMessage = :errorMessage, attempts = 0
       WHERE id = :itemId AND status <> 'ready'`,
-      { itemId, status, errorMessage },
+      { itemId, status, errorMessage: encodeMessage(errorMessage) },
     ),
   );
 }
@@ -97,7 +99,7 @@ async function append(
   db: Connection,
   source: ItemSource,
   status: UnreadyStatus,
-  errorMessage: string | null,
+  errorMessage: Message | null,
 ): Promise<Item> {
   const row = await db.first(
     `INSERT INTO item (id, title, sourceType, sourceUrl, fileName, notice, urlHash, checksum,
@@ -105,7 +107,12 @@ async function append(
     VALUES (:id, :title, :sourceType, :sourceUrl, :fileName, :notice, :urlHash, :checksum,
       :status, :errorMessage, :now, coalesce((SELECT max(queueOrder) FROM item), 0) + 1)
     RETURNING *`,
-    { ...sourceColumns(source), status, errorMessage, now: Date.now() },
+    {
+      ...sourceColumns(source),
+      status,
+      errorMessage: encodeMessage(errorMessage),
+      now: Date.now(),
+    },
   );
   return parseItem(row);
 }

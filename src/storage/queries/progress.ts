@@ -1,8 +1,9 @@
-import type { Place, ReturnPlace, Variant } from "@/src/data/model";
+import type { Place, ReturnPlace, SavedPlace, Variant } from "@/src/data/model";
 import { selectEntry } from "@/src/storage/queries/backlog";
 import { emitChange } from "@/src/storage/engine/changes";
 import type { Connection, Params } from "@/src/storage/engine/connection";
-import { read, transact, write, writeQuietly } from "@/src/storage/engine/database";
+import { read, write, writeQuietly } from "@/src/storage/engine/database";
+import { withReserve } from "@/src/storage/engine/reserve";
 import { updateReadState } from "@/src/storage/queries/queue";
 import { selectPage, selectTrack } from "@/src/storage/queries/tracks";
 
@@ -18,10 +19,11 @@ interface PlaceRow {
 }
 
 /** The saved place, else the start of the default view. Null unless the item is ready. */
-export function loadPlace(itemId: string): Promise<Place | null> {
+export function loadPlace(itemId: string): Promise<SavedPlace | null> {
   return read(async (db) => {
     const entry = await selectEntry(db, itemId);
-    return entry && selectPlace(db, itemId, entry);
+    const place = entry && (await selectPlace(db, itemId, entry));
+    return place && entry.playedAt !== null ? { ...place, playedAt: entry.playedAt } : place;
   });
 }
 
@@ -45,40 +47,59 @@ export async function savePlayingPlace(place: Place): Promise<void> {
   );
 }
 
-/** The return place is kept when its item finishes. */
-export function loadReturnPlace(itemId: string): Promise<ReturnPlace | null> {
+/** Null also while its item waits for Undo. */
+export function loadReturnPlace(): Promise<ReturnPlace | null> {
   return read(async (db) => {
-    const row = await db.first<PlaceRow & { landedTick: number }>(
-      "SELECT * FROM returnPlace WHERE itemId = :itemId",
-      { itemId },
+    const row = await db.first<PlaceRow & { itemId: string; leftAt: number; heardSeconds: number }>(
+      "SELECT * FROM returnPlace",
     );
-    if (row === null) return null;
-    const place = await selectPlace(db, itemId, row);
-    return place && { ...place, landedTick: row.landedTick };
+    const place = row && (await selectPlace(db, row.itemId, row));
+    return place && { ...place, leftAt: row.leftAt, heardSeconds: row.heardSeconds };
   });
 }
 
-export async function saveReturnPlace(itemId: string, place: ReturnPlace | null): Promise<void> {
-  await write((db) =>
-    place === null
-      ? db.run("DELETE FROM returnPlace WHERE itemId = :itemId", { itemId })
-      : db.run(
-          `REPLACE INTO returnPlace (itemId, variant, sentenceIndex, readsSkipped, landedTick)
-          SELECT id, :variant, :sentenceIndex, :readsSkipped, :landedTick
-          FROM ${ITEM_WITH_SENTENCE}`,
-          { itemId, ...toParams(place), landedTick: place.landedTick },
-        ),
+export async function saveReturnPlace(place: ReturnPlace | null): Promise<void> {
+  await write((db) => {
+    if (place === null) return db.run("DELETE FROM returnPlace");
+    const { leftAt, heardSeconds } = place;
+    return db.run(
+      `REPLACE INTO returnPlace (id, itemId, variant, sentenceIndex, readsSkipped, leftAt, heardSeconds)
+      SELECT 1, id, :variant, :sentenceIndex, :readsSkipped, :leftAt, :heardSeconds
+      FROM ${ITEM_WITH_SENTENCE}`,
+      { itemId: place.track.item.id, ...toParams(place), leftAt, heardSeconds },
+    );
+  });
+}
+
+export async function saveReturnPlaceAge(heardSeconds: number): Promise<void> {
+  await writeQuietly((db) =>
+    db.run("UPDATE returnPlace SET heardSeconds = :heardSeconds", { heardSeconds }),
   );
 }
 
-/** Drops the place, so that the item plays again from its start. */
+/** Drops the place, so that the item plays again from its start. Left unread, it shows as heard. */
 export function finishItem(itemId: string, markRead: boolean): Promise<void> {
-  return transact(async (db) => {
-    await db.run(
-      "DELETE FROM progress WHERE itemId = (SELECT id FROM liveItem WHERE id = :itemId)",
-      { itemId },
-    );
-    if (markRead) await updateReadState(db, itemId, "read");
+  return write(
+    withReserve((db) =>
+      db.transaction(async () => {
+        await db.run(
+          "DELETE FROM progress WHERE itemId = (SELECT id FROM liveItem WHERE id = :itemId)",
+          { itemId },
+        );
+        await (markRead ? updateReadState(db, itemId, "read") : updateHeard(db, itemId));
+      }),
+    ),
+  );
+}
+
+/** For an item that came to its end without its last words being heard. Its place is kept. */
+export function markHeard(itemId: string): Promise<void> {
+  return write(withReserve((db) => updateHeard(db, itemId)));
+}
+
+async function updateHeard(db: Connection, itemId: string): Promise<void> {
+  await db.run("UPDATE item SET isHeard = 1 WHERE id = :itemId AND readState = 'unread'", {
+    itemId,
   });
 }
 

@@ -1,6 +1,7 @@
 import type { Item } from "@/src/data/model";
 import type { Connection } from "@/src/storage/engine/connection";
 import { transact, write } from "@/src/storage/engine/database";
+import { withReserve } from "@/src/storage/engine/reserve";
 
 /** Far above the precision of any order that a queue reaches. */
 const MIN_GAP = 2 ** -24;
@@ -10,19 +11,25 @@ interface Gap {
   high: number;
 }
 
-export function saveReadState(itemId: string, readState: Item["readState"]): Promise<void> {
-  return write((db) => updateReadState(db, itemId, readState));
+/** This clears the heard mark, unless `isHeard` brings it back. */
+export async function saveReadState(
+  itemId: string,
+  readState: Item["readState"],
+  isHeard = false,
+): Promise<void> {
+  await write(withReserve((db) => updateReadState(db, itemId, readState, isHeard)));
 }
 
 export async function updateReadState(
   db: Connection,
   itemId: string,
   readState: Item["readState"],
+  isHeard = false,
 ): Promise<void> {
   await db.run(
-    `UPDATE item SET readState = :readState, readAt = :readAt
+    `UPDATE item SET readState = :readState, readAt = :readAt, isHeard = :isHeard
     WHERE id = :itemId AND deletedAt IS NULL`,
-    { itemId, readState, readAt: readState === "read" ? Date.now() : null },
+    { itemId, readState, isHeard, readAt: readState === "read" ? Date.now() : null },
   );
 }
 

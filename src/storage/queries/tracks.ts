@@ -108,7 +108,7 @@ async function selectText(db: Connection, { item, variant }: Track): Promise<Tex
     WHERE id = :itemId`,
     { itemId: item.id },
   );
-  if (row?.textId === null) throw new UserError("That text was lost when the library was damaged.");
+  if (row?.textId === null) throw new UserError("storage.textGone");
   return row ?? confirmAbsent(db, item.id);
 }
 

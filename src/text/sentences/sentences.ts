@@ -38,7 +38,7 @@ export function* sentencesOf(paragraphs: Iterable<Paragraph>): Iterable<Sentence
       isHeldReady = tellsLanguage;
     }
   }
-  if (held === undefined) throw new UserError("There is no text to read.");
+  if (held === undefined) throw new UserError("text.empty");
   yield* buildAll(build, [...pending, held]);
 }
 

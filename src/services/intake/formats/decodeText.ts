@@ -22,10 +22,7 @@ export function decodeText(bytes: Uint8Array, charset = ""): string {
   try {
     return new TextDecoder(encoding ?? "utf-8", { fatal: encoding === undefined }).decode(bytes);
   } catch (cause) {
-    throw new UserError(
-      "This is not a text file, or its encoding is unclear. Save it as UTF-8, or paste its text.",
-      { cause },
-    );
+    throw new UserError("intake.unclearEncoding", undefined, { cause });
   }
 }
 

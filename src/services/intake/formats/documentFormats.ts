@@ -3,6 +3,7 @@
  * would download a chunk instead, and fail offline. */
 import type { SourceType } from "@/src/data/model";
 import { UserError } from "@/src/data/userError";
+import type { MessageCode } from "@/src/locales";
 import type { DocumentText } from "@/src/services/intake/formats/documentText";
 import type { PdfOptions } from "@/src/services/intake/formats/pdf/readPdf";
 import { startsAsPdf } from "@/src/services/intake/formats/documentText";
@@ -19,7 +20,7 @@ export interface RawDocument {
 
 export interface DocumentFormat {
   sourceType: SourceType;
-  noun: string;
+  tooLarge: MessageCode;
   maxMegabytes: number;
   extension: RegExp;
   mimeType: RegExp;
@@ -38,7 +39,7 @@ const pdfReader = (): typeof import("./pdf/readPdf") => require("./pdf/readPdf")
 export const FORMATS = {
   pdf: {
     sourceType: "pdf",
-    noun: "PDF",
+    tooLarge: "intake.pdfTooLarge",
     maxMegabytes: 100,
     extension: /\.pdf$/i,
     mimeType: /pdf/,
@@ -47,7 +48,7 @@ export const FORMATS = {
   },
   page: {
     sourceType: "web",
-    noun: "page",
+    tooLarge: "intake.pageTooLarge",
     maxMegabytes: 10,
     extension: /\.x?html?$/i,
     mimeType: /^$|html|\/xml/,
@@ -59,7 +60,7 @@ export const FORMATS = {
   },
   text: {
     sourceType: "txt",
-    noun: "text file",
+    tooLarge: "intake.textFileTooLarge",
     maxMegabytes: 10,
     extension: /\.(?:txt|md)$/i,
     mimeType: /^text\//,
@@ -89,9 +90,12 @@ export function titleOfFile(fileName: string): string {
   return fileName.replace(formatOfFile(fileName).extension, "").trim() || fileName;
 }
 
-export function refuseIfTooLarge({ noun, maxMegabytes }: DocumentFormat, byteCount: number): void {
+export function refuseIfTooLarge(
+  { tooLarge, maxMegabytes }: DocumentFormat,
+  byteCount: number,
+): void {
   if (byteCount > maxMegabytes * MEGABYTE) {
-    throw new UserError(`This ${noun} is too large. The limit is ${maxMegabytes} MB.`);
+    throw new UserError(tooLarge, { megabytes: maxMegabytes });
   }
 }
 

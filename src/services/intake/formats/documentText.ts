@@ -1,3 +1,4 @@
+import type { Message } from "@/src/locales";
 import type { Paragraph } from "@/src/text/paragraphs/paragraph";
 import { UserError } from "@/src/data/userError";
 
@@ -8,7 +9,7 @@ export interface DocumentText {
   title: string | null;
   paragraphs: Iterable<Paragraph>;
   /** Says what is known to be missing. */
-  notice?: string;
+  notice?: Message;
 }
 
 export function startsAsPdf(bytes: Uint8Array): boolean {
@@ -18,7 +19,7 @@ export function startsAsPdf(bytes: Uint8Array): boolean {
 /** The PDF has pictures of pages, and no text. */
 export class ScanError extends UserError {
   constructor() {
-    super("This PDF has no selectable text.");
+    super("pdf.noText");
   }
 }
 
@@ -28,7 +29,7 @@ export class MetaRefresh extends UserError {
   readonly target: string;
 
   constructor(target: string) {
-    super("This page only leads to another page. Open it in a browser, and save that one.");
+    super("page.onlyRedirects");
     this.target = target;
   }
 }

@@ -45,7 +45,7 @@ export async function pickAndAddFile(options: PdfOptions = {}): Promise<Item | n
   } catch (error) {
     if (options.signal?.aborted) return null;
     if (!(error instanceof ScanError)) throw error;
-    return saveUnreadyItem(source, "failed", error.message);
+    return saveUnreadyItem(source, "failed", error.detail);
   }
 }
 

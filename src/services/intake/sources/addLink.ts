@@ -29,9 +29,6 @@ import { sentencesOf } from "@/src/text/sentences/sentences";
  */
 export const MAX_CUT_OFF_ATTEMPTS = 2;
 
-const OFFLINE = "You are offline. The page will be fetched when you are connected again.";
-const CUT_OFF = "The app was closed twice while it read this link. It may be too large to read.";
-
 /** Two taps on Save must not both pass the check for a duplicate. */
 const oneAtATime = pLimit(1);
 const runningAttempts = new Map<string, Promise<void>>();
@@ -48,7 +45,7 @@ export async function savePendingLink(input: string, id: string, caption = ""): 
   const sourceUrl = parseLink(input);
   const title = caption || titleOfLink(sourceUrl);
   return oneAtATime(async () => {
-    if (await findItemByUrl(sourceUrl)) throw new UserError("This link is already saved.");
+    if (await findItemByUrl(sourceUrl)) throw new UserError("intake.linkAlreadySaved");
     const source = { id, title, sourceType: "web", sourceUrl, fileName: null } as const;
     return saveUnreadyItem(source, "pending", null);
   });
@@ -69,15 +66,20 @@ export async function runningAttemptsEnded(): Promise<void> {
 async function attempt(id: string): Promise<void> {
   const item = await getItem(id);
   if (!item?.sourceUrl || item.status === "ready") return;
-  if (item.attempts >= MAX_CUT_OFF_ATTEMPTS) return setItemProblem(id, "failed", CUT_OFF);
+  if (item.attempts >= MAX_CUT_OFF_ATTEMPTS)
+    return setItemProblem(id, "failed", { code: "intake.linkCutOff" });
   await beginAttempt(id);
   try {
     await fetchInto(item, item.sourceUrl);
   } catch (error) {
     if (error instanceof SiteUnreachable) {
-      await setItemProblem(id, "pending", (await isOnline()) ? error.message : OFFLINE);
+      await setItemProblem(
+        id,
+        "pending",
+        (await isOnline()) ? error.detail : { code: "intake.offline" },
+      );
     } else {
-      await setItemProblem(id, "failed", messageOf(error, "This page could not be read."));
+      await setItemProblem(id, "failed", messageOf(error, "intake.pageUnreadable"));
     }
   }
 }

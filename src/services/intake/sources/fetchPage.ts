@@ -1,6 +1,7 @@
 import pTimeout from "p-timeout";
 
 import { UserError } from "@/src/data/userError";
+import type { MessageCode } from "@/src/locales";
 import { redirectTarget } from "@/src/services/intake/sources/link";
 import { requestRules } from "@/src/services/intake/sources/requestRules";
 
@@ -12,7 +13,7 @@ export class SiteUnreachable extends UserError {}
 
 export class RedirectLoop extends UserError {
   constructor() {
-    super("This link redirects without reaching a page. Try pasting its text.");
+    super("intake.redirectLoop");
   }
 }
 
@@ -75,12 +76,13 @@ function get(url: string, signal: AbortSignal, redirect: RequestRedirect): Promi
 function unlessSilent<Answer>(answer: Promise<Answer>): Promise<Answer> {
   return pTimeout(answer, {
     milliseconds: SILENCE_LIMIT_SECONDS * 1000,
-    message: new SiteUnreachable(`The site sent nothing for ${SILENCE_LIMIT_SECONDS} seconds.`),
+    message: new SiteUnreachable("intake.siteSilent", { seconds: SILENCE_LIMIT_SECONDS }),
   });
 }
 
 async function download(response: Response, url: string, check: DownloadCheck): Promise<Download> {
-  if (!response.ok) throw new UserError(describeStatus(response.status));
+  if (!response.ok)
+    throw new UserError(describeStatus(response.status), { status: response.status });
   const contentType = response.headers.get("Content-Type") ?? "";
   const [mimeType = ""] = contentType.toLowerCase().split(";");
   check(mimeType, Number(response.headers.get("Content-Length")));
@@ -88,10 +90,10 @@ async function download(response: Response, url: string, check: DownloadCheck): 
   return { url, mimeType, bytes, charset: /charset\s*=\s*["']?([\w.:-]+)/i.exec(contentType)?.[1] };
 }
 
-function describeStatus(status: number): string {
-  if (status === 404 || status === 410) return `The page was not found (error ${status}).`;
-  if (status >= 500) return `The site has a problem (error ${status}). Try again later.`;
-  return `The site refused to send this page (error ${status}). Try pasting its text.`;
+function describeStatus(status: number): MessageCode {
+  if (status === 404 || status === 410) return "intake.notFound";
+  if (status >= 500) return "intake.siteProblem";
+  return "intake.siteRefused";
 }
 
 /** Counts as it reads: Content-Length may be missing, or give the compressed size. */

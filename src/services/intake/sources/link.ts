@@ -10,13 +10,12 @@ const TRACKING_PARAMETER = /^(?:utm_\w+|fbclid|gclid|msclkid|igshid|mc_cid|mc_ei
 /** Japanese puts no space after an address, but its punctuation ends one. */
 export const ADDRESS_REST = "[^\\s。、！？「」]+";
 const ONLY_AN_ADDRESS = new RegExp(`^\\s*(?:https?://|www\\.)${ADDRESS_REST}\\s*$`, "i");
-const NOT_AN_ADDRESS = "Enter a web address, such as example.com/article.";
 
 /** The address to request and to store, spelled so that one page has one address. */
 export function parseLink(input: string): string {
   const address = withScheme(input.trim());
   // URL would silently join two lines into one address.
-  if (/[\r\n]/.test(address) || !URL.canParse(address)) throw new UserError(NOT_AN_ADDRESS);
+  if (/[\r\n]/.test(address) || !URL.canParse(address)) throw new UserError("intake.notAnAddress");
   const url = requestable(new URL(address));
   url.search = url.search
     .slice(1)
@@ -28,7 +27,7 @@ export function parseLink(input: string): string {
 
 /** Where a redirect from `base` leads. Its query is left alone, since the site may insist on it. */
 export function redirectTarget(target: string, base: string): string {
-  if (!URL.canParse(target, base)) throw new UserError("This link redirects to a broken address.");
+  if (!URL.canParse(target, base)) throw new UserError("intake.brokenRedirect");
   return requestable(new URL(target, base)).href;
 }
 
@@ -38,10 +37,10 @@ export function isOnlyAnAddress(text: string): boolean {
 
 function requestable(url: URL): URL {
   if (!/^https?:$/.test(url.protocol)) {
-    throw new UserError("Only http and https links can be saved.");
+    throw new UserError("intake.notHttp");
   }
   if (url.username !== "" || url.password !== "") {
-    throw new UserError("A link with a user name or password cannot be saved.");
+    throw new UserError("intake.hasPassword");
   }
   if (requestRules.httpsOnly) url.protocol = "https:";
   url.hash = "";
@@ -52,7 +51,7 @@ function withScheme(typed: string): string {
   if (SCHEME.test(typed)) return typed;
   if (LOCAL_HOST.test(typed)) return `http://${typed}`;
   if (DOTTED_HOST.test(typed)) return `https://${typed}`;
-  throw new UserError(NOT_AN_ADDRESS);
+  throw new UserError("intake.notAnAddress");
 }
 
 /** Stands in for the title until the page is read: the address without its scheme and query. */

@@ -67,5 +67,5 @@ async function isPending(itemId: string): Promise<boolean> {
 }
 
 function reportFailure(error: unknown): void {
-  notifyFailure(error, "The links that are waiting could not be tried again.");
+  notifyFailure(error, "intake.retriesFailed");
 }

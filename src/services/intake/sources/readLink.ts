@@ -34,6 +34,6 @@ export async function readLink(link: string): Promise<DocumentText & { format: D
 
 function checkDownload(mimeType: string, byteCount: number): void {
   const format = formatOfMimeType(mimeType) ?? (UNTYPED.test(mimeType) ? FORMATS.pdf : undefined);
-  if (!format) throw new UserError("This link is not a page, a PDF or a text file.");
+  if (!format) throw new UserError("intake.unknownFormat");
   refuseIfTooLarge(format, byteCount);
 }

@@ -1,9 +1,11 @@
+import type { MessageCode } from "@/src/locales";
+
 export interface RequestRules {
   /** Whether an http address is tried as https. */
   httpsOnly: boolean;
   headers: Record<string, string>;
   /** All that is known when a request fails on a device that is online. */
-  noConnectionMessage: string;
+  noConnectionMessage: MessageCode;
 }
 
 export const requestRules: RequestRules = {
@@ -16,5 +18,5 @@ export const requestRules: RequestRules = {
     // Many sites refuse Android's default, "okhttp", and iOS's would tell them the system's version.
     "User-Agent": "Mozilla/5.0 (Mobile) ArticleTextSpeech",
   },
-  noConnectionMessage: "The site could not be reached over a secure (https) connection.",
+  noConnectionMessage: "intake.unreachable",
 };

@@ -5,6 +5,5 @@ export const requestRules: RequestRules = {
   // A Cache-Control header would make the browser send a preflight request.
   headers: {},
   // A browser reports both with the same error, and only a second request could tell them apart.
-  noConnectionMessage:
-    "The site is down, or it refuses cross-origin reads from a browser, as most do. Use the phone app, or paste the text.",
+  noConnectionMessage: "intake.unreachableInBrowser",
 };

@@ -2,86 +2,89 @@ import pLimit from "p-limit";
 
 import type { Place, ReturnPlace } from "@/src/data/model";
 import { messageOf } from "@/src/data/userError";
-import { messages } from "@/src/services/player/messages";
 import type { PlayerPorts } from "@/src/services/player/ports";
-import type { Seek } from "@/src/services/player/seeking/seeker";
-import { REPEAT_MS } from "@/src/services/player/seeking/seekQueue";
-import { isSamePlace } from "@/src/services/player/state";
-import { secondsToTicks } from "@/src/text/sentences/timeline";
+import { ticksOf } from "@/src/services/player/state";
+import { reportOnce } from "@/src/services/player/sync/reportOnce";
+import { secondsToTicks, ticksToSeconds } from "@/src/text/sentences/timeline";
 
-const LONG_JUMP_SECONDS = 120;
+/** Of text at 1.0×. A shorter jump needs no way back, and nor does one from this near the start. */
+const NEAR_TICKS = secondsToTicks(30, 1);
+/** Jumps with less listening between them are one search for a passage. */
+const SEARCH_SECONDS = 10;
+const OFFER_SECONDS = 5 * 60;
 
-/** Keeps, for each item, the place where the listener last really listened before a long jump. */
+/** Keeps the app's one way back, to where the listener was before the latest long jump. */
 export class ReturnPlaces {
-  /** Each change reads the stored place and then writes it. */
+  /** A change may have to read a place first, and must not be overtaken meanwhile. */
   private readonly serially = pLimit(1);
-  private lastReturn: { pressedAt: number; landed: Place } | undefined;
+  private readonly report: (write: Promise<void>) => Promise<void>;
+  /** Null once the listener has gone on for as long as a way back is offered. */
+  private lastJump: { itemId: string; heardSeconds: number } | null = null;
 
-  constructor(private readonly ports: PlayerPorts) {}
+  constructor(private readonly ports: PlayerPorts) {
+    this.report = reportOnce((error) => ports.notify(messageOf(error, "player.saveFailed")));
+  }
 
-  /** A null `from` is the item's saved place, so call this before `to` is saved over it. */
-  record(from: Place | null, to: Place): void {
-    const { library } = this.ports;
-    const itemId = to.track.item.id;
-    const origin = from ?? library.loadPlace(itemId);
+  restore(stored: ReturnPlace | null): void {
+    this.lastJump = stored && { itemId: stored.track.item.id, heardSeconds: stored.heardSeconds };
+  }
+
+  /** `partSeconds` is how much of the sentence at `from` has been heard. */
+  record(from: Place | Promise<Place | null>, to: Place, partSeconds: number): void {
     const change = this.serially(async () => {
-      const left = await origin;
-      const landedTick = to.sentence.tickStart;
-      if (!left || !this.isFar(left, landedTick)) return;
-      const stored = await library.loadReturnPlace(itemId);
-      const keepsStored = stored && this.isFar(stored, 0) && !this.hasSettled(left, stored);
-      await library.saveReturnPlace(itemId, { ...(keepsStored ? stored : left), landedTick });
+      const left = await from;
+      if (!left || Math.abs(left.sentence.tickStart - to.sentence.tickStart) <= NEAR_TICKS) return;
+      const { lastJump } = this;
+      const itemId = to.track.item.id;
+      const isSearching =
+        lastJump?.itemId === itemId && lastJump.heardSeconds + partSeconds < SEARCH_SECONDS;
+      this.lastJump = { itemId, heardSeconds: 0 };
+      if (!isSearching && !isNearStart(left)) await this.save(left, 0);
     });
-    Promise.all([origin, change]).catch((error: unknown) => this.report(error));
+    // `from` may reject before the change gets its turn.
+    void this.report(Promise.all([from, change]).then(() => undefined));
   }
 
-  recording(seek: Seek): Seek {
-    return async (from) => {
-      const to = await seek(from);
-      this.record(from, to);
-      return to;
-    };
+  onSentenceHeard(place: Place): void {
+    const { library, settings } = this.ports;
+    const { lastJump } = this;
+    if (!lastJump) return;
+    lastJump.heardSeconds += ticksToSeconds(ticksOf(place), settings.getState().rate);
+    if (lastJump.heardSeconds >= OFFER_SECONDS) this.dismiss();
+    else void this.report(library.saveReturnPlaceAge(lastJump.heardSeconds));
   }
 
-  jumpBack(): Seek {
-    const pressedAt = this.ports.clock.now();
-    return (from) =>
-      this.serially(async () => {
-        const last = this.lastReturn;
-        const isDoubleTap =
-          last && pressedAt - last.pressedAt < REPEAT_MS && isSamePlace(last.landed, from);
-        const stored = await this.ports.library.loadReturnPlace(from.track.item.id);
-        if (!stored || isDoubleTap) return from;
-        const { track, sentence, readsSkipped } = stored;
-        const landed = { track, sentence, readsSkipped };
-        this.lastReturn = { pressedAt, landed };
-        await this.saveReturn(from, stored).catch((error: unknown) => this.report(error));
-        return landed;
-      });
+  dismiss(): void {
+    this.lastJump = null;
+    void this.report(this.serially(() => this.ports.library.saveReturnPlace(null)));
   }
 
-  private async saveReturn(from: Place, stored: ReturnPlace): Promise<void> {
-    const { library } = this.ports;
-    const { item } = from.track;
-    const landedTick = stored.sentence.tickStart;
-    // Returning can be an accident too, after hours of listening elsewhere.
-    const offersWayBack = this.hasSettled(from, stored) && this.isFar(from, landedTick);
-    await library.saveReturnPlace(item.id, offersWayBack ? { ...from, landedTick } : null);
-    const finishedMeanwhile = item.readState === "read" && !this.isFar(from, 0);
-    if (finishedMeanwhile) await library.saveReadState(item.id, "unread");
+  /** Gives the way back, and offers in its stead the place that going there leaves. */
+  swap(from: Place | null): Promise<Place | null> {
+    return this.serially(async () => {
+      const { library } = this.ports;
+      const stored = await library.loadReturnPlace();
+      if (!stored) return null;
+      const { track, sentence, readsSkipped, leftAt } = stored;
+      const { id, readAt } = track.item;
+      // The item's own place is about to be saved over, while another item keeps its place anyway.
+      const own = from?.track.item.id === id ? from : await library.loadPlace(id);
+      const left = [own, from].find((place) => place && !isNearStart(place));
+      // The place returned to was chosen, so a jump from it is no part of a search.
+      this.lastJump = { itemId: id, heardSeconds: SEARCH_SECONDS };
+      await this.report(left ? this.save(left, SEARCH_SECONDS) : library.saveReturnPlace(null));
+      const finishedMeanwhile = readAt !== null && readAt >= leftAt;
+      if (finishedMeanwhile) await this.report(library.saveReadState(id, "unread"));
+      return { track, sentence, readsSkipped };
+    });
   }
 
-  /** Whether the listener has gone on from the last jump. A finished item is back at its start. */
-  private hasSettled(place: Place, stored: ReturnPlace): boolean {
-    return this.isFar(place, stored.landedTick) && this.isFar(place, 0);
+  private save(left: Place, heardSeconds: number): Promise<void> {
+    const { library, clock } = this.ports;
+    return library.saveReturnPlace({ ...left, leftAt: clock.now(), heardSeconds });
   }
+}
 
-  private isFar({ sentence }: Place, tick: number): boolean {
-    const { rate } = this.ports.settings.getState();
-    return Math.abs(sentence.tickStart - tick) > secondsToTicks(LONG_JUMP_SECONDS, rate);
-  }
-
-  private report(error: unknown): void {
-    this.ports.notify(messageOf(error, messages.saveFailed));
-  }
+function isNearStart({ sentence }: Place): boolean {
+  return sentence.tickStart < NEAR_TICKS;
 }

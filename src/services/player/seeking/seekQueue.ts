@@ -1,23 +1,22 @@
 import pLimit from "p-limit";
 
-import type { Place } from "@/src/data/model";
-import type { Phrase, StopReason } from "@/src/services/player/messages";
+import type { Place, SavedPlace } from "@/src/data/model";
+import type { StopReason } from "@/src/services/player/messages";
 import type { Clock } from "@/src/services/player/ports";
+import type { Intro } from "@/src/services/player/voice/speechRun";
 
 /** A press that follows another within this time is a quick repeat. */
 export const REPEAT_MS = 1000;
 /** How long a repeated skip waits for one more before it speaks. */
 const DEBOUNCE_MS = 300;
 
-export interface Destination {
+export interface Destination extends Intro {
   /** Null stops playback. */
-  place: Place | null;
+  place: SavedPlace | null;
   /** Why there is no place. */
   reason?: StopReason;
-  /** Said before the text. */
-  title?: Phrase;
-  /** Left before the first words, if playback goes straight on. */
-  silenceMs?: number;
+  /** Speech starts here, before the place. The place follows only once something is heard. */
+  startAt?: Place;
 }
 
 /** Looks up where to go. Undefined leaves the player where it is. */

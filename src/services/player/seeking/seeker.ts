@@ -53,6 +53,15 @@ export class Seeker {
     };
   }
 
+  /** Where a skip back from the start of the sentence would land. */
+  async before(from: Place, seconds: number): Promise<Place> {
+    const { track, sentence } = from;
+    const distance = secondsToTicks(seconds, this.ports.settings.getState().rate);
+    if (from.readsSkipped) return (await this.skipInTappedRun(from, 0, -distance)) ?? from;
+    const found = await this.lastSpokenBy(track, clampTick(track, sentence.tickStart - distance));
+    return found ? { track, sentence: found } : from;
+  }
+
   scrub(fraction: number): Seek {
     return async (from) => {
       const { track } = from;
@@ -93,7 +102,9 @@ export class Seeker {
     if (distance > 0 && sentence?.index === from.sentence.index) {
       sentence = (await library.readSentences(from.track, sentence.index + 1, 1))[0] ?? null;
     }
-    return sentence && isInSkippedRunOf(from.sentence, sentence) ? { ...from, sentence } : null;
+    return sentence && isInSkippedRunOf(from.sentence, sentence)
+      ? { track: from.track, sentence, readsSkipped: true }
+      : null;
   }
 
   /** Going back onto a silent line, such as "* * *", would only play the sentence that was left. */

@@ -1,6 +1,5 @@
 import { sourceLabel } from "@/src/data/model";
 import { messageOf } from "@/src/data/userError";
-import { messages } from "@/src/services/player/messages";
 import type { PlayerPorts } from "@/src/services/player/ports";
 import { currentTick, type PlayerState } from "@/src/services/player/state";
 import { reportOnce } from "@/src/services/player/sync/reportOnce";
@@ -14,7 +13,7 @@ export class NowPlayingSync {
   private readonly report: (update: Promise<void>) => Promise<void>;
 
   constructor(private readonly ports: PlayerPorts) {
-    this.report = reportOnce((error) => ports.notify(messageOf(error, messages.sessionFailed)));
+    this.report = reportOnce((error) => ports.notify(messageOf(error, "player.sessionFailed")));
   }
 
   show(state: PlayerState): void {
@@ -33,7 +32,10 @@ export class NowPlayingSync {
       session.show({
         title: item.title,
         source: sourceLabel(item),
-        elapsedSeconds: ticksToSeconds(currentTick(state, clock.now()), rate),
+        elapsedSeconds: ticksToSeconds(
+          Math.min(currentTick(state, clock.now()), extent.ticks),
+          rate,
+        ),
         totalSeconds: ticksToSeconds(extent.ticks, rate),
         playing: status === "playing",
       }),

@@ -1,9 +1,7 @@
 import type { Place } from "@/src/data/model";
 import { messageOf } from "@/src/data/userError";
-import { messages } from "@/src/services/player/messages";
 import type { PlayerPorts } from "@/src/services/player/ports";
 import type { Seek } from "@/src/services/player/seeking/seeker";
-import { isSameTrack } from "@/src/services/player/state";
 import { reportOnce } from "@/src/services/player/sync/reportOnce";
 
 /** Saves where the listener is. Speech never waits for it, and goes on if it fails. */
@@ -11,11 +9,15 @@ export class ProgressWriter {
   private readonly report: (write: Promise<void>) => Promise<void>;
 
   constructor(private readonly ports: PlayerPorts) {
-    this.report = reportOnce((error) => ports.notify(messageOf(error, messages.saveFailed)));
+    this.report = reportOnce((error) => ports.notify(messageOf(error, "player.saveFailed")));
   }
 
-  save(previous: Place | null, place: Place | null): void {
-    void this.report(this.write(previous, place));
+  save(place: Place): void {
+    void this.report(this.ports.library.savePlayingPlace(place));
+  }
+
+  saveLastPlayed(itemId: string | null): void {
+    void this.report(this.ports.library.setLastPlayedId(itemId));
   }
 
   /** Moves the place of an item that is not in the player, unless a tap has put it there since. */
@@ -26,22 +28,20 @@ export class ProgressWriter {
       const place = saved && (await seek(saved));
       if (place && !isInPlayer()) await library.savePlace(place);
     } catch (error) {
-      this.ports.notify(messageOf(error, messages.saveFailed));
+      this.ports.notify(messageOf(error, "player.saveFailed"));
     }
   }
 
-  async finish(itemId: string, markRead: boolean): Promise<void> {
+  /** Resolves to whether the list now shows that the item has had its turn. */
+  async saveEnd(itemId: string, finished: boolean): Promise<boolean> {
+    const { library, settings, notify } = this.ports;
     try {
-      await this.ports.library.finishItem(itemId, markRead);
+      if (finished) await library.finishItem(itemId, settings.getState().autoMarkRead);
+      else await library.markHeard(itemId);
+      return true;
     } catch (error) {
-      this.ports.notify(messageOf(error, messages.finishFailed));
+      notify(messageOf(error, "player.finishFailed"));
+      return false;
     }
-  }
-
-  private async write(previous: Place | null, place: Place | null): Promise<void> {
-    const { library } = this.ports;
-    const saved = place ? library.savePlayingPlace(place) : undefined;
-    if (isSameTrack(previous?.track, place?.track)) return saved;
-    await Promise.all([saved, library.setLastPlayedId(place?.track.item.id ?? null)]);
   }
 }

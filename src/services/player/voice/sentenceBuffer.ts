@@ -1,6 +1,6 @@
 import type { Place, Sentence, Track } from "@/src/data/model";
 import type { PlayerLibrary } from "@/src/services/player/ports";
-import { isInSkippedRunOf } from "@/src/services/player/state";
+import { isInSkippedRunOf, spokenAt, ticksOf } from "@/src/services/player/state";
 
 const PAGE_SIZE = 48;
 /** Minutes of speech, so that a long write ahead of our read delays no sentence. */
@@ -8,28 +8,25 @@ const REFILL_BELOW = 24;
 /** Read with the first page, so that the sentence cache can answer a skip back. */
 const LOOK_BACK = 24;
 
-/** What the voice gets for a place. Empty if it is passed over. */
-export function spokenAt({ sentence, readsSkipped }: Place): string {
-  return readsSkipped ? (sentence.spokenOnTap ?? sentence.spoken) : sentence.spoken;
-}
-
 /** The sentences to speak from a place on, read a page ahead of need. */
 export class SentenceBuffer {
   /** The first is the one being spoken, or to be spoken next. */
   readonly places: Place[] = [];
   private readonly track: Track;
-  /** A sentence of the skipped run that is being read, until the buffer has passed that run. */
+  /** A sentence of the skipped run that is being read, or the heading over it, until that is passed. */
   private tapped: Sentence | null;
+  private ticksIntoRun: number;
   private nextIndex: number;
   private lookBack = LOOK_BACK;
   private reading = false;
 
   constructor(
     private readonly library: PlayerLibrary,
-    { track, sentence, readsSkipped }: Place,
+    { track, sentence, readsSkipped, ticksIntoRun = 0 }: Place,
   ) {
     this.track = track;
     this.tapped = readsSkipped ? sentence : null;
+    this.ticksIntoRun = ticksIntoRun;
     this.nextIndex = sentence.index;
     const { lastSpokenIndex } = track.extent;
     const inSilentTail = lastSpokenIndex !== null && sentence.index > lastSpokenIndex;
@@ -70,8 +67,15 @@ export class SentenceBuffer {
   }
 
   private add(sentence: Sentence): void {
-    if (this.tapped && !isInSkippedRunOf(this.tapped, sentence)) this.tapped = null;
-    const place = { track: this.track, sentence, readsSkipped: this.tapped !== null };
+    // Choosing "References" is asking for the list under it.
+    if (this.tapped?.kind === "heading" && sentence.kind === "aside") this.tapped = sentence;
+    const { track, tapped, ticksIntoRun } = this;
+    const isTapped = tapped && (tapped === sentence || isInSkippedRunOf(tapped, sentence));
+    const place = isTapped
+      ? { track, sentence, readsSkipped: true, ticksIntoRun }
+      : { track, sentence };
+    if (!isTapped) this.tapped = null;
+    else if (sentence.spokenOnTap !== null) this.ticksIntoRun += ticksOf(place);
     if (spokenAt(place)) this.places.push(place);
     this.nextIndex = sentence.index + 1;
   }

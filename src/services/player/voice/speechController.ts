@@ -1,5 +1,6 @@
 import type { Language, Place, Voice } from "@/src/data/model";
-import { messages, type Phrase, phrases } from "@/src/services/player/messages";
+import { translate } from "@/src/locales";
+import type { Phrase } from "@/src/services/player/messages";
 import type { PlayerPorts } from "@/src/services/player/ports";
 import { SILENCE_MS } from "@/src/services/player/voice/silences";
 import {
@@ -16,6 +17,7 @@ export class SpeechController {
   private readonly queue: UtteranceQueue;
   private run: SpeechRun | null = null;
   private endAnnouncement: (() => void) | null = null;
+  private endPreview: (() => void) | null = null;
 
   constructor(
     private readonly ports: PlayerPorts,
@@ -27,6 +29,10 @@ export class SpeechController {
 
   get running(): boolean {
     return this.run !== null;
+  }
+
+  get previewing(): boolean {
+    return this.endPreview !== null;
   }
 
   get announcing(): boolean {
@@ -62,12 +68,22 @@ export class SpeechController {
     });
   }
 
-  preview(voice: Voice): void {
+  /** Resolves once it was said, was cut short, or failed. */
+  preview(voice: Voice): Promise<void> {
     this.stop();
+    const text = translate({ code: "player.preview" }, voice.language);
     this.queue.push(
-      { text: phrases.preview[voice.language], voice, rate: this.ports.settings.getState().rate },
-      { longWait: true, onFailed: () => this.ports.notify(messages.previewFailed) },
+      { text, voice, rate: this.ports.settings.getState().rate },
+      {
+        longWait: true,
+        onDone: () => this.stop(),
+        onFailed: () => {
+          this.ports.notify({ code: "player.previewFailed" });
+          this.stop();
+        },
+      },
     );
+    return new Promise((resolve) => (this.endPreview = resolve));
   }
 
   /** Returns the place that the run, if there was one, would resume at. */
@@ -76,7 +92,8 @@ export class SpeechController {
     this.run = null;
     run?.cancel();
     this.endAnnouncement?.();
-    this.endAnnouncement = null;
+    this.endPreview?.();
+    this.endAnnouncement = this.endPreview = null;
     this.queue.clear();
     return run?.resumeAt;
   }

@@ -1,13 +1,14 @@
 import type { Language, Place, Sentence, Track } from "@/src/data/model";
+import type { Message } from "@/src/locales";
 import {
-  messages,
   type Phrase,
-  phrases,
+  phraseOf,
   type StopReason,
   stopReasons,
 } from "@/src/services/player/messages";
 import type { PlayerPorts } from "@/src/services/player/ports";
-import { SentenceBuffer, spokenAt } from "@/src/services/player/voice/sentenceBuffer";
+import { languageAt, spokenAt } from "@/src/services/player/state";
+import { SentenceBuffer } from "@/src/services/player/voice/sentenceBuffer";
 import { SILENCE_MS, silenceBetween } from "@/src/services/player/voice/silences";
 import type { UtteranceOptions, UtteranceQueue } from "@/src/services/player/voice/utteranceQueue";
 import { languagesFrom, type VoiceResolver } from "@/src/services/player/voice/voiceResolver";
@@ -19,14 +20,20 @@ const MAX_FAILURES_IN_A_ROW = 3;
 
 export interface SpeechRunHandlers {
   onSentence(place: Place): void;
+  /** It was heard to its end. A pause made here goes on from the next sentence. */
+  onSentenceEnd(place: Place, isLast: boolean): void;
   /** `finished` is false if the track's last words were not heard. */
   onEnd(track: Track, finished: boolean): void;
+  /** All that could be read has been said. */
+  onUnreadable(track: Track, error: unknown): void;
   onGiveUp(reason: StopReason): void;
 }
 
 /** What comes before the first sentence. */
 export interface Intro {
   silenceMs?: number;
+  /** Tells what became of a command, or of the item before. */
+  remark?: Message;
   title?: Phrase;
 }
 
@@ -42,6 +49,7 @@ export class SpeechRun {
   /** Looked up when the first sentence with no voice is met. */
   private mainLanguage: Language | undefined;
 
+  private lastStarted: Place | undefined;
   private heardAny = false;
   private retried: Place | undefined;
   /** The first sentence that failed twice since one was last heard. */
@@ -54,15 +62,15 @@ export class SpeechRun {
     private readonly queue: UtteranceQueue,
     private readonly voices: VoiceResolver,
     private readonly handlers: SpeechRunHandlers,
-    start: Place,
+    private readonly startPlace: Place,
   ) {
-    this.track = start.track;
-    this.buffer = new SentenceBuffer(ports.library, start);
+    this.track = startPlace.track;
+    this.buffer = new SentenceBuffer(ports.library, startPlace);
   }
 
-  /** The first sentence not yet heard, so that a pause neither repeats nor loses one. */
+  /** The first sentence not yet heard, so that a pause neither repeats nor loses one. None until one has started. */
   get resumeAt(): Place | undefined {
-    return this.firstFailed ?? this.buffer.places[0];
+    return this.lastStarted && (this.firstFailed ?? this.buffer.places[0]);
   }
 
   start(intro: Intro, sessionStarted: Promise<void>): void {
@@ -73,7 +81,10 @@ export class SpeechRun {
     this.state = "cancelled";
   }
 
-  private async speakAfter(ready: Promise<unknown>, { silenceMs, title }: Intro): Promise<void> {
+  private async speakAfter(
+    ready: Promise<unknown>,
+    { silenceMs, remark, title }: Intro,
+  ): Promise<void> {
     this.state = "waiting";
     await ready;
     if (this.state !== "waiting") return;
@@ -81,12 +92,18 @@ export class SpeechRun {
     this.queued = 0;
     this.lastQueued = undefined;
     this.nextSilenceMs = silenceMs ?? 0;
-    const spokenTitle = title && this.voices.utteranceOfPhrase(title, languagesFrom("en"));
-    if (spokenTitle) {
-      this.say(spokenTitle, { onFailed: () => this.recover() });
+    for (const phrase of [remark && phraseOf(remark), title]) {
+      const utterance = phrase && this.utteranceOf(phrase);
+      if (!utterance) continue;
+      this.say(utterance, { onFailed: () => this.recover() });
       this.nextSilenceMs = SILENCE_MS.afterHeading;
     }
     this.feed();
+  }
+
+  private utteranceOf(phrase: Phrase): Utterance | null {
+    const language = languageAt(this.lastStarted ?? this.startPlace);
+    return this.voices.utteranceOfPhrase(phrase, languagesFrom(language));
   }
 
   private say(utterance: Utterance, options: UtteranceOptions): void {
@@ -111,7 +128,8 @@ export class SpeechRun {
       () => this.feed(),
       (error: unknown) => {
         // While sentences remain, the end of each one tries the read again.
-        if (this.queued === 0) this.giveUp(stopReasons.readFailed(error));
+        if (this.queued === 0 && this.state === "speaking")
+          this.handlers.onUnreadable(this.track, error);
       },
     );
   }
@@ -155,17 +173,19 @@ export class SpeechRun {
   }
 
   private onStarted(place: Place): void {
+    this.lastStarted = place;
     this.handlers.onSentence(place);
     // Now that speech has begun, a new list delays nothing.
     void this.voices.refreshIfStale();
   }
 
-  private onDone({ sentence }: Place): void {
+  private onDone(place: Place): void {
     this.buffer.places.shift();
     this.queued -= 1;
     this.heardAny = true;
-    this.failuresInARow[sentence.language] = 0;
+    this.failuresInARow[place.sentence.language] = 0;
     this.reportFailed();
+    this.handlers.onSentenceEnd(place, this.buffer.exhausted);
     this.feed();
   }
 
@@ -188,7 +208,7 @@ export class SpeechRun {
   }
 
   private reportFailed(): void {
-    if (this.firstFailed) this.ports.notify(messages.sentenceSkipped);
+    if (this.firstFailed) this.ports.notify({ code: "player.sentenceSkipped" });
     this.firstFailed = undefined;
   }
 
@@ -199,9 +219,10 @@ export class SpeechRun {
     this.reportFailed();
     const { item, extent } = this.track;
     const isSilent = extent.lastSpokenIndex === null && !this.heardAny;
-    if (isSilent) this.ports.notify(messages.nothingToSpeak(item));
-    const phrase = isSilent ? phrases.nothingToSpeak : item.notice && phrases.notice(item.notice);
-    const utterance = phrase && this.voices.utteranceOfPhrase(phrase, languagesFrom("en"));
+    if (isSilent)
+      this.ports.notify({ code: "player.nothingToSpeak", values: { title: item.title } });
+    const last: Message | null = isSilent ? { code: "player.nothingToSpeakAloud" } : item.notice;
+    const utterance = last && this.utteranceOf(phraseOf(last));
     const end = (): void => this.handlers.onEnd(this.track, finished);
     if (!utterance) return end();
     if (this.heardAny) this.nextSilenceMs = SILENCE_MS.beforeAnnouncement;

@@ -1,5 +1,5 @@
 import type { Language, Track, Voice } from "@/src/data/model";
-import { messages, type Phrase } from "@/src/services/player/messages";
+import { missingVoice, type Phrase } from "@/src/services/player/messages";
 import type { PlayerPorts } from "@/src/services/player/ports";
 import type { Utterance } from "@/src/services/speech/speechEngine";
 import { chooseVoice, chosenVoiceId } from "@/src/services/speech/voiceChoice";
@@ -50,7 +50,7 @@ export class VoiceResolver {
     if (!voice) return null;
     if (chosenId && voice.identifier !== chosenId && !this.reportedRemoved.has(chosenId)) {
       this.reportedRemoved.add(chosenId);
-      this.ports.notify(messages.voiceRemoved(voice));
+      this.ports.notify({ code: "player.voiceRemoved", values: { name: voice.name } });
     }
     return { text, voice, rate: settings.rate };
   }
@@ -69,7 +69,10 @@ export class VoiceResolver {
   reportPassedOver(track: Track, language: Language): void {
     if (this.reportedPassedOver.has(track)) return;
     this.reportedPassedOver.add(track);
-    this.ports.notify(messages.linesPassedOver(language));
+    this.ports.notify({
+      code: "player.linesPassedOver",
+      values: { language: { code: `common.${language}` }, reason: missingVoice(language) },
+    });
   }
 }
 

@@ -2,7 +2,7 @@ import { type Item, itemSchema, type Sentence, type Variant } from "@/src/data/m
 import { selectSentences } from "@/src/storage/engine/blocks";
 import type { Connection } from "@/src/storage/engine/connection";
 import { DatabaseUnavailable, parseRow } from "@/src/storage/engine/failures";
-import { parseItem } from "@/src/storage/engine/itemRow";
+import { decodeMessages, parseItem } from "@/src/storage/engine/itemRow";
 
 export interface TextLocation {
   itemId: string;
@@ -40,8 +40,12 @@ export const format1Reader: FormatReader = {
     FROM item INDEXED BY sqlite_autoindex_item_1`,
 
   parseItem(row) {
-    const item = parseRow(itemSchema, { ...row, notice: null, attempts: 0 });
-    return item.errorMessage === FETCHING_MESSAGE ? { ...item, errorMessage: null } : item;
+    const { errorMessage } = row as { errorMessage: string | null };
+    const stored = {
+      notice: null,
+      errorMessage: errorMessage === FETCHING_MESSAGE ? null : errorMessage,
+    };
+    return parseRow(itemSchema, { ...row, ...decodeMessages(stored), attempts: 0, isHeard: 0 });
   },
 
   async readText(db, { itemId, variant }) {
@@ -61,7 +65,7 @@ export const format2Reader: FormatReader = {
   hasReturnPlaces: true,
   indexQuery: `SELECT rowid AS key, id, queueOrder, readState, textId, sentenceCount
     FROM item INDEXED BY itemByReadState WHERE deletedAt IS NULL`,
-  parseItem,
+  parseItem: (row) => parseItem({ isHeard: 0, ...row }),
   readText: (db, { textId }) => selectSentences(db, textId ?? 0),
 };
 

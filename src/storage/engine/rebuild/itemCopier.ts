@@ -4,7 +4,7 @@ import { type Item, summaryStateSchema, variantSchema } from "@/src/data/model";
 import { blocksOf, insertBlocks, type StoredText } from "@/src/storage/engine/blocks";
 import type { Connection } from "@/src/storage/engine/connection";
 import { parseRow } from "@/src/storage/engine/failures";
-import { sourceColumns } from "@/src/storage/engine/itemRow";
+import { encodeMessage, sourceColumns } from "@/src/storage/engine/itemRow";
 import type { FormatReader, TextLocation } from "@/src/storage/engine/rebuild/formatReaders";
 import type { Salvage } from "@/src/storage/engine/rebuild/salvage";
 import type { Losses } from "@/src/storage/engine/status";
@@ -12,7 +12,7 @@ import { SentenceStats } from "@/src/text/sentences/sentenceStats";
 
 const LOST_TEXT = {
   status: "failed",
-  errorMessage: "This item's text was lost when the library's file was damaged.",
+  errorMessage: { code: "storage.textLost" },
   notice: null,
   charCount: 0,
 } as const;
@@ -33,7 +33,7 @@ const placeRowSchema = z.object({
 });
 const PLACE_SCHEMAS = {
   progress: placeRowSchema.extend({ charOffset: z.int(), tick: z.int(), updatedAt: z.int() }),
-  returnPlace: placeRowSchema.extend({ landedTick: z.number() }),
+  returnPlace: placeRowSchema.extend({ leftAt: z.int(), heardSeconds: z.number() }),
 };
 
 type TextRow = z.infer<typeof textRowSchema>;
@@ -76,6 +76,7 @@ export class ItemCopier {
     await this.target.insert("item", {
       ...item,
       ...sourceColumns(item),
+      errorMessage: encodeMessage(item.errorMessage),
       ...text?.extent,
       textId: text?.textId ?? null,
       deletedAt,
@@ -174,6 +175,7 @@ function placeholderFor({ id, queueOrder, readState }: IndexedItem): Item {
     language: "en",
     status: "ready",
     readState,
+    isHeard: false,
     queueOrder,
     createdAt: now,
     readAt: readState === "read" ? now : null,

@@ -1,4 +1,5 @@
 import { UserError } from "@/src/data/userError";
+import type { MessageCode } from "@/src/locales";
 import { charsOf, endsWithStop, isSpeakable } from "@/src/text/characters";
 import type { Article } from "@/src/services/intake/formats/page/article";
 import type { Metadata } from "@/src/services/intake/formats/page/metadata";
@@ -12,12 +13,9 @@ interface Barrier {
   title: RegExp;
   request: RegExp;
   maxChars: number;
-  message: string;
+  message: MessageCode;
 }
 
-const ADVICE = "Open it in a browser, and paste its text.";
-const NEEDS_SCRIPTS = `This page has no text without its scripts, which are not run. ${ADVICE}`;
-const NEEDS_SIGN_IN = `This page asks you to sign in. ${ADVICE}`;
 const BARRIERS: Barrier[] = [
   {
     title:
@@ -25,7 +23,7 @@ const BARRIERS: Barrier[] = [
     request:
       /checking (?:your browser|if the site connection)|(?:^|please |(?:need|have) to |let us |help us |below to |hold to )(?:verify(?:ing)?|confirm|prove|make sure|know) (?:that )?you(?: are|.re) (?:a |not a )?(?:human|robot|bot)|unusual (?:traffic|activity) from your|complete the (?:security check|captcha)|you have been blocked|think you were a bot|(?:ロボットで(?:は)?ない|人間である)ことを.{0,12}(?:ください|います|あります)|needs to review the security|ブラウザを確認しています/i,
     maxChars: 1200,
-    message: `The site asks for proof that you are not a robot. ${ADVICE}`,
+    message: "page.robotCheck",
   },
   {
     title:
@@ -33,21 +31,21 @@ const BARRIERS: Barrier[] = [
     request:
       /(?:^(?:please |you (?:must|need to) (?:be )?)?|, please )(?:sign|log)(?:ged|ed)? ?in (?:or \w+(?: \w+)? )?to (?:continue|read|(?:view|see|access) th)|^you (?:must|need to) be (?:logged|signed) in\W*$|(?:^|(?:読む|閲覧|ご覧|続[行けき]|表示|ページ|アクセス).{0,20})ログイン(?:してください|が必要です)/i,
     maxChars: 400,
-    message: NEEDS_SIGN_IN,
+    message: "page.needsSignIn",
   },
   {
     title: /^(?:before you continue\b.*|(?:we value )?your privacy(?: choices)?|cookie consent)$/i,
     request:
       /^(?:we|(?:this|our) (?:web)?site)(?: and our (?:\d+ )?partners)? uses? cookies|we and our (?:\d+ )?partners (?:store|use|process)|["“'‘](?:accept|reject) all|(?:please|you) (?:accept|agree to|consent to) .{0,15}cookies|(?:cookie|サイト.*クッキー) ?(?:等|など)?を(?:使用|利用)して(?:い|おり)ます|(?:cookie|クッキー) ?の(?:使用|利用)に同意/i,
     maxChars: 2500,
-    message: `The site asks for consent to cookies first. ${ADVICE}`,
+    message: "page.needsConsent",
   },
   {
     title: /^(?:loading|読み込み中)\W*$/i,
     request:
       /^(?:loading|please wait|読み込み中)\W*$|(?:enable|turn on|requires) (?:javascript|js)\b|javascript (?:is (?:disabled|required|not (?:available|enabled))|must be enabled)|javascript ?(?:の設定)?(?:を有効|が無効)/i,
     maxChars: 400,
-    message: NEEDS_SCRIPTS,
+    message: "page.needsScripts",
   },
 ];
 /** "This page has moved. Click here if you are not redirected." */
@@ -74,11 +72,10 @@ export function refuseIfNoArticle(article: Article, page: ParsedPage, metadata: 
     ? paragraphs.some(({ text }) => endsWithStop(text))
     : hasHeadline && paragraphs.some(isOwnSentence);
   if (chars <= MAX_SLIGHT_CHARS && !isNotice) {
-    if (hasSignInForm(page, article)) throw new UserError(NEEDS_SIGN_IN);
-    if (isShell(page, article)) throw new UserError(NEEDS_SCRIPTS);
+    if (hasSignInForm(page, article)) throw new UserError("page.needsSignIn");
+    if (isShell(page, article)) throw new UserError("page.needsScripts");
   }
-  if (!paragraphs.some(({ text }) => isSpeakable(text)))
-    throw new UserError("This page has no text to read. Try pasting its text.");
+  if (!paragraphs.some(({ text }) => isSpeakable(text))) throw new UserError("page.noText");
 }
 
 /** A page of news or scores reloads itself too, but only after a while. */

@@ -1,3 +1,4 @@
+import type { Message } from "@/src/locales";
 import type { Article } from "@/src/services/intake/formats/page/article";
 import type { Metadata } from "@/src/services/intake/formats/page/metadata";
 import type { ParsedPage } from "@/src/services/intake/formats/page/parseHtml";
@@ -21,11 +22,11 @@ export function noticeOf(
   { ending }: Article,
   { tags }: ParsedPage,
   { address }: Metadata,
-): string | undefined {
+): Message | undefined {
   if ([...tags.link, ...tags.a].some((tag) => leadsToNextPage(tag, address)))
-    return "This article goes on over more pages, which were not saved.";
+    return { code: "page.morePages" };
   return ending.some(({ text }) => text.length <= MAX_PAYWALL_CHARS && PAYWALL.test(text))
-    ? "The rest of this article is only for subscribers, and was not saved."
+    ? { code: "page.paywall" }
     : undefined;
 }
 

@@ -47,9 +47,8 @@ export function parseHtml(html: string, { withHidden = false } = {}): ParsedPage
   };
   const handler: Partial<Handler> = {
     onopentag(name, attributes) {
-      if (depthOfPart + open.length >= MAX_DEPTH)
-        throw new UserError("This page is nested too deeply to read.");
-      if (++tagCount > MAX_TAGS) throw new UserError("This page is too large to read.");
+      if (depthOfPart + open.length >= MAX_DEPTH) throw new UserError("page.tooDeep");
+      if (++tagCount > MAX_TAGS) throw new UserError("page.tooManyTags");
       const tag: Tag = { name, attributes, children: [] };
       const { id, class: classes = "" } = attributes;
       if (classes.length > MAX_NAME_CHARS) attributes.class = classes.slice(0, MAX_NAME_CHARS);

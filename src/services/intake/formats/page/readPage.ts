@@ -1,5 +1,6 @@
 import { decodeHTML } from "entities/decode";
 
+import type { Message } from "@/src/locales";
 import { charsOf, endsWithStop } from "@/src/text/characters";
 import { type Article, articleOf } from "@/src/services/intake/formats/page/article";
 import type { BlockTree } from "@/src/services/intake/formats/page/block";
@@ -19,7 +20,7 @@ import { suggestTitle } from "@/src/text/title";
 export interface PageText {
   title: string | null;
   paragraphs: Paragraph[];
-  notice?: string;
+  notice?: Message;
 }
 
 const MAX_TITLE_CHARS = 200;

@@ -35,7 +35,7 @@ async function readPages(
   { onProgress }: PdfOptions,
 ): Promise<Page[]> {
   if (pdf.numPages > MAX_PAGES) {
-    throw new UserError("This PDF has too many pages. The limit is 2,000.");
+    throw new UserError("pdf.tooManyPages");
   }
   const pages: Page[] = [];
   let chars = 0;
@@ -80,7 +80,7 @@ export async function readPdf(bytes: Uint8Array, options: PdfOptions = {}): Prom
   } catch (error) {
     if (error instanceof UserError) throw error;
     if (error instanceof Error && error.name === "PasswordException") {
-      throw new UserError("This PDF is locked with a password. Import a copy that has none.");
+      throw new UserError("pdf.locked");
     }
     throw damagedError();
   } finally {

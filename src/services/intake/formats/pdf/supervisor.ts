@@ -70,9 +70,10 @@ export class Supervisor {
     throwIfCancelled(this.signal);
     const pageBytes = Math.max(this.stepBytes.unpacked, this.stepBytes.copied);
     if (pageBytes > MAX_UNPACKED_PAGE_BYTES || this.fileBytes > MAX_UNPACKED_FILE_BYTES) {
-      throw new UserError(
-        `This PDF is too large when unpacked. The limit is ${MAX_UNPACKED_PAGE_BYTES / MB} MB a page, and ${MAX_UNPACKED_FILE_BYTES / MB} MB in all.`,
-      );
+      throw new UserError("pdf.tooLargeUnpacked", {
+        pageMegabytes: MAX_UNPACKED_PAGE_BYTES / MB,
+        fileMegabytes: MAX_UNPACKED_FILE_BYTES / MB,
+      });
     }
   }
 }

@@ -1,4 +1,5 @@
 import { UserError } from "@/src/data/userError";
+import { joinMessages, type Message, type MessageCode } from "@/src/locales";
 import { charsOf, isSpeakable } from "@/src/text/characters";
 import { edgeDistanceOf, type Line } from "@/src/services/intake/formats/pdf/line";
 import type { Page } from "@/src/services/intake/formats/pdf/page";
@@ -11,7 +12,7 @@ const STAMP_BAND = 0.12;
 const MIN_DOCUMENT_CHARS = 40;
 
 export function damagedError(): UserError {
-  return new UserError("This PDF is damaged and can't be read.");
+  return new UserError("pdf.damaged");
 }
 
 function wordsOf({ text }: Line): string {
@@ -41,9 +42,7 @@ function scansAmong(pages: Page[]): Set<Page> {
 export function refuseIfGarbled(pages: Page[]): void {
   const balance = pages.reduce((sum, page) => sum + (page.isGarbled ? 1 : -1) * page.rawChars, 0);
   if (balance > 0) {
-    throw new UserError(
-      "This PDF's text is garbled, because its fonts don't name their characters.",
-    );
+    throw new UserError("pdf.garbled");
   }
 }
 
@@ -51,7 +50,7 @@ export function refuseIfGarbled(pages: Page[]): void {
  * Says how many pages could not be read, if any. Throws if none could.
  * `body` is their text without its margins.
  */
-export function noticeOfUnreadPages(pages: Page[], body: Line[]): string | undefined {
+export function noticeOfUnreadPages(pages: Page[], body: Line[]): Message | undefined {
   const withText = new Set(body.map(({ page }) => pages[page - 1]));
   const textless = pages.filter(
     (page) => (page.isPicture || page.isDrawing) && !withText.has(page),
@@ -65,16 +64,12 @@ export function noticeOfUnreadPages(pages: Page[], body: Line[]): string | undef
       : new ScanError();
   }
   const damaged = pages.filter((page) => !scans.has(page) && (page.isDamaged || page.isGarbled));
-  const sentences = [
-    sentenceOf(scans.size, "is a picture", "are pictures", "with no text to read"),
-    sentenceOf(damaged.length, "is damaged", "are damaged", "and could not be read in full"),
-  ];
-  return sentences.join(" ").trim() || undefined;
+  return joinMessages([
+    ...countOf("pdf.picturePages", scans.size),
+    ...countOf("pdf.damagedPages", damaged.length),
+  ]);
 }
 
-function sentenceOf(pages: number, singular: string, plural: string, rest: string): string {
-  if (pages === 0) return "";
-  return pages === 1
-    ? `1 page of this PDF ${singular} ${rest}.`
-    : `${pages} pages of this PDF ${plural} ${rest}.`;
+function countOf(code: MessageCode, count: number): Message[] {
+  return count === 0 ? [] : [{ code, values: { count } }];
 }

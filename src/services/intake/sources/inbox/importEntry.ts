@@ -2,6 +2,7 @@ import { randomUUID } from "expo-crypto";
 import type { File } from "expo-file-system";
 
 import { messageOf } from "@/src/data/userError";
+import { type Message, t } from "@/src/locales";
 import { savePendingLink } from "@/src/services/intake/sources/addLink";
 import { addText } from "@/src/services/intake/sources/addText";
 import {
@@ -30,7 +31,7 @@ export async function importShare(file: File, id: string): Promise<void> {
   try {
     share = readShare(await file.text());
   } catch (error) {
-    return saveRefusal(id, messageOf(error, "What you shared arrived damaged. Share it again."));
+    return saveRefusal(id, messageOf(error, "intake.shareDamaged"));
   }
   const { link, text } = share;
   // What is stored last takes the share's id, which marks the whole share as taken.
@@ -61,17 +62,18 @@ export async function importPage(file: File): Promise<void> {
 async function importLink({ url, caption }: NonNullable<Share["link"]>, id: string): Promise<void> {
   const saved = await findItemByUrl(url);
   if (saved === null) return void (await savePendingLink(url, id, caption));
-  if (saved.status === "ready") notify({ message: `“${saved.title}” is already saved.` });
+  if (saved.status === "ready")
+    notify({ message: { code: "intake.alreadySaved", values: { title: saved.title } } });
   // Sharing a link that failed is a way to try it again.
   if (saved.status === "failed") await setItemProblem(saved.id, "pending", null);
   if (!saved.title.includes(caption)) await addText(`${caption} ${url}`, "", id);
 }
 
 /** An item rather than a toast, which would be lost if the app were closed before it is seen. */
-export async function saveRefusal(id: string, reason: string): Promise<void> {
+export async function saveRefusal(id: string, reason: Message): Promise<void> {
   if (await getItem(id)) return;
   await saveUnreadyItem(
-    { id, title: "Shared item", sourceType: "paste", sourceUrl: null, fileName: null },
+    { id, title: t("intake.sharedItem"), sourceType: "paste", sourceUrl: null, fileName: null },
     "failed",
     reason,
   );

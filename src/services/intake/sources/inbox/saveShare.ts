@@ -19,7 +19,6 @@ const safariPageSchema = z.object({ url: z.string(), html: z.string().optional()
 const FETCH_LIMIT_MS = 5000;
 /** Parsing more could pass the share sheet's memory limit. */
 const MAX_PAGE_BYTES = 2_000_000;
-const LEFT_TO_APP = "This link is left to the app.";
 
 /**
  * The work of the iOS share sheet. The share is in the inbox before anything slow or large begins,
@@ -48,16 +47,17 @@ export async function saveShare(input: InitialProps): Promise<"ready" | "pending
 function sharedText(text: string | undefined, url: string | undefined): string {
   if (text !== undefined) return url === undefined ? text : `${text}\n${url}`;
   if (url !== undefined) return parseLink(url);
-  throw new UserError("Only a link or text can be shared. For a file, use Import file in the app.");
+  throw new UserError("intake.notShareable");
 }
 
 /** Rejects for what is left to the app: a PDF, a text file, a very large page or a slow one. */
 async function fetchHtml(url: string): Promise<string> {
   const download = fetchPage(url, (mimeType, byteCount) => {
-    if (!mimeType.includes("html") || byteCount > MAX_PAGE_BYTES) throw new UserError(LEFT_TO_APP);
+    if (!mimeType.includes("html") || byteCount > MAX_PAGE_BYTES)
+      throw new UserError("intake.leftToApp");
   });
   const { bytes, charset } = await pTimeout(download, { milliseconds: FETCH_LIMIT_MS });
   // Servers mislabel PDFs, and only the app can read one.
-  if (startsAsPdf(bytes)) throw new UserError(LEFT_TO_APP);
+  if (startsAsPdf(bytes)) throw new UserError("intake.leftToApp");
   return decodePage(bytes, charset);
 }

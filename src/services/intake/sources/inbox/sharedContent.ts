@@ -1,6 +1,6 @@
 import { z } from "zod";
 
-import { textKindSchema } from "@/src/data/model";
+import { messageSchema, textKindSchema } from "@/src/data/model";
 import { ADDRESS_REST, parseLink } from "@/src/services/intake/sources/link";
 import type { Paragraph } from "@/src/text/paragraphs/paragraph";
 import { paragraphsOf } from "@/src/text/paragraphs/plainText";
@@ -15,7 +15,7 @@ export interface Share {
 const pageSchema = z.object({
   url: z.string(),
   title: z.string().nullable(),
-  notice: z.string().optional(),
+  notice: messageSchema.optional(),
   paragraphs: z.array(
     z.object({
       text: z.string(),

@@ -19,8 +19,6 @@ import { notify } from "@/src/services/toasts";
 /** A draft this old was left by a share sheet that was killed while writing. */
 const ABANDONED_AFTER_MS = 60 * 60 * 1000;
 
-const CUT_OFF = "The app was closed twice while it added what you shared. Share it again.";
-
 const oneAtATime = pLimit(1);
 
 /** Moves what was shared into the Backlog, in order. Never rejects, and waits for no network. */
@@ -32,8 +30,8 @@ export function takeInbox(): Promise<void> {
       if (entries.length > 0) void retryPendingLinks();
     } catch (error) {
       // The fault is the device's, such as a full disk. The rest waits too, and so keeps its order.
-      const reason = messageOf(error, "It will be tried again.");
-      notify({ message: `Something you shared is still waiting to be added. ${reason}` });
+      const reason = messageOf(error, "intake.willRetry");
+      notify({ message: { code: "intake.shareWaiting", values: { reason } } });
     }
   });
 }
@@ -54,7 +52,7 @@ async function takeFile(entry: InboxFile): Promise<void> {
   }
   if (attempts < MAX_CUT_OFF_ATTEMPTS) await attempt(entry);
   // Without its page, a link is fetched like any other.
-  else if (role === "share") await saveRefusal(id, CUT_OFF);
+  else if (role === "share") await saveRefusal(id, { code: "intake.shareCutOff" });
   file.delete();
 }
 

@@ -1,0 +1,5 @@
+// The Add screen and the share sheet.
+
+export const en = {};
+
+export const ja: typeof en = {};

@@ -1,0 +1,5 @@
+// The Backlog screen.
+
+export const en = {};
+
+export const ja: typeof en = {};

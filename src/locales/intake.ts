@@ -1,0 +1,93 @@
+// Why a link, a file or a share was not added. Libraries store these codes, so never rename one.
+
+export const en = {
+  saved: "Saved",
+  savedPending: "Link saved. Its text will follow.",
+  savedFailed: "Could not be read. The list says why.",
+  notSaved: "This could not be saved. Please try again.",
+  cancelled: "The import was cancelled.",
+  clipboardEmpty: "The clipboard is empty. Copy some text and allow pasting, then try again.",
+  clipboardUnreadable: "The clipboard could not be read. Allow pasting, then try again.",
+  unclearEncoding:
+    "This is not a text file, or its encoding is unclear. Save it as UTF-8, or paste its text.",
+  pdfTooLarge: "This PDF is too large. The limit is {{megabytes}} MB.",
+  pageTooLarge: "This page is too large. The limit is {{megabytes}} MB.",
+  textFileTooLarge: "This text file is too large. The limit is {{megabytes}} MB.",
+  notAnAddress: "Enter a web address, such as example.com/article.",
+  notHttp: "Only http and https links can be saved.",
+  hasPassword: "A link with a user name or password cannot be saved.",
+  linkAlreadySaved: "This link is already saved.",
+  alreadySaved: "“{{title}}” is already saved.",
+  offline: "You are offline. The page will be fetched when you are connected again.",
+  unreachable: "The site could not be reached over a secure (https) connection.",
+  unreachableInBrowser:
+    "The site is down, or it refuses cross-origin reads from a browser, as most do. Use the phone app, or paste the text.",
+  siteSilent: "The site sent nothing for {{seconds}} seconds.",
+  notFound: "The page was not found (error {{status}}).",
+  siteProblem: "The site has a problem (error {{status}}). Try again later.",
+  siteRefused: "The site refused to send this page (error {{status}}). Try pasting its text.",
+  redirectLoop: "This link redirects without reaching a page. Try pasting its text.",
+  brokenRedirect: "This link redirects to a broken address.",
+  unknownFormat: "This link is not a page, a PDF or a text file.",
+  pageUnreadable: "This page could not be read.",
+  notFetched: "The page could not be fetched.",
+  linkCutOff: "The app was closed twice while it read this link. It may be too large to read.",
+  retriesFailed: "The links that are waiting could not be tried again.",
+  sharedItem: "Shared item",
+  notShareable: "Only a link or text can be shared. For a file, use Import file in the app.",
+  shareNotWritten:
+    "This could not be saved. Check that the phone has free space, then share it again.",
+  shareDamaged: "What you shared arrived damaged. Share it again.",
+  shareCutOff: "The app was closed twice while it added what you shared. Share it again.",
+  shareWaiting: "Something you shared is still waiting to be added. {{reason}}",
+  willRetry: "It will be tried again.",
+  leftToApp: "This link is left to the app.",
+};
+
+export const ja: typeof en = {
+  saved: "保存しました",
+  savedPending: "リンクを保存しました。本文はあとで取得します。",
+  savedFailed: "読み込めませんでした。理由は一覧に表示されます。",
+  notSaved: "保存できませんでした。もう一度お試しください。",
+  cancelled: "読み込みを中止しました。",
+  clipboardEmpty:
+    "クリップボードが空です。テキストをコピーし、ペーストを許可してから、もう一度お試しください。",
+  clipboardUnreadable:
+    "クリップボードを読み取れませんでした。ペーストを許可してから、もう一度お試しください。",
+  unclearEncoding:
+    "テキストファイルではないか、文字コードを判別できません。UTF-8で保存し直すか、テキストを貼り付けてください。",
+  pdfTooLarge: "このPDFは大きすぎます。上限は{{megabytes}} MBです。",
+  pageTooLarge: "このページは大きすぎます。上限は{{megabytes}} MBです。",
+  textFileTooLarge: "このテキストファイルは大きすぎます。上限は{{megabytes}} MBです。",
+  notAnAddress: "example.com/article のようなURLを入力してください。",
+  notHttp: "保存できるのは、httpまたはhttpsのリンクだけです。",
+  hasPassword: "ユーザー名やパスワードを含むリンクは保存できません。",
+  linkAlreadySaved: "このリンクはすでに保存されています。",
+  alreadySaved: "「{{title}}」はすでに保存されています。",
+  offline: "オフラインです。接続が戻ったらページを取得します。",
+  unreachable: "安全な接続（https）でサイトにアクセスできませんでした。",
+  unreachableInBrowser:
+    "サイトが停止しているか、多くのサイトと同様にブラウザからの読み込みを拒否しています。スマートフォンのアプリを使うか、テキストを貼り付けてください。",
+  siteSilent: "サイトから{{seconds}}秒間応答がありませんでした。",
+  notFound: "ページが見つかりませんでした（エラー{{status}}）。",
+  siteProblem: "サイトで問題が発生しています（エラー{{status}}）。しばらくしてからお試しください。",
+  siteRefused:
+    "サイトがページの送信を拒否しました（エラー{{status}}）。テキストを貼り付けてみてください。",
+  redirectLoop: "転送が繰り返され、ページにたどり着けません。テキストを貼り付けてみてください。",
+  brokenRedirect: "このリンクの転送先は無効なURLです。",
+  unknownFormat: "このリンクは、ページ、PDF、テキストファイルのどれでもありません。",
+  pageUnreadable: "このページを読み込めませんでした。",
+  notFetched: "ページを取得できませんでした。",
+  linkCutOff:
+    "このリンクの読み込み中にアプリが2回終了しました。大きすぎて読み込めない可能性があります。",
+  retriesFailed: "取得待ちのリンクを再試行できませんでした。",
+  sharedItem: "共有された項目",
+  notShareable:
+    "共有できるのはリンクとテキストだけです。ファイルは、アプリの「ファイルを読み込む」から追加してください。",
+  shareNotWritten: "保存できませんでした。端末の空き容量を確認して、もう一度共有してください。",
+  shareDamaged: "共有された内容が壊れていました。もう一度共有してください。",
+  shareCutOff: "共有された内容の追加中にアプリが2回終了しました。もう一度共有してください。",
+  shareWaiting: "共有された内容をまだ追加できていません。{{reason}}",
+  willRetry: "あとで再試行します。",
+  leftToApp: "このリンクはアプリで読み込みます。",
+};

@@ -1,0 +1,5 @@
+// The Settings screen.
+
+export const en = {};
+
+export const ja: typeof en = {};

@@ -1,0 +1,11 @@
+// Why a text is refused, and what the voice says in place of skipped text.
+
+export const en = {
+  tooLong: "This text is too long. The limit is 500,000 characters.",
+  empty: "There is no text to read.",
+};
+
+export const ja: typeof en = {
+  tooLong: "このテキストは長すぎます。上限は50万文字です。",
+  empty: "読み上げるテキストがありません。",
+};
