@@ -1,5 +1,21 @@
-// What the systems show for the app: its name, the notification and Android's share sheet.
+// Words for the systems' own parts. The build copies `android` into the app's resources.
 
-export const en = {};
+export const en = {
+  voiceName: { own: "{{name}}", standard: "Standard", id: "Voice {{id}}" },
+  voiceHelp: {
+    ios: "For more natural speech, download an Enhanced or Premium voice in Settings › Accessibility › Read & Speak (or Spoken Content) › Voices. It then appears here.",
+    android:
+      "For more natural speech, or a missing language, open the speech settings, choose an engine that has the language, such as Google’s, and install its voice data. The new voices then appear here.",
+    web: "For more natural speech, add enhanced voices in your system’s speech settings, then restart the browser. Online voices are not listed, because they send the text to a server.",
+  },
+};
 
-export const ja: typeof en = {};
+export const ja: typeof en = {
+  voiceName: { own: "{{name}}", standard: "標準の音声", id: "音声 {{id}}" },
+  voiceHelp: {
+    ios: "より自然な音声で聴くには、「設定」›「アクセシビリティ」›「リーダーと読み上げ」（または「読み上げコンテンツ」）›「声」で、拡張またはプレミアムの声をダウンロードしてください。追加した声はここに表示されます。",
+    android:
+      "より自然な音声や足りない言語を追加するには、「テキスト読み上げ」の設定を開き、「優先するエンジン」でその言語に対応したもの（Googleなど）を選んで、音声データをインストールしてください。追加した音声はここに表示されます。",
+    web: "より自然な音声で聴くには、システムの読み上げ設定で高品質な音声を追加し、ブラウザを再起動してください。オンラインの音声は、テキストをサーバーに送信するため表示しません。",
+  },
+};

@@ -43,7 +43,6 @@ export const backend: SpeechBackend = {
   stop: Speech.stop,
   reset: () => ExpoSpeech.reset(),
 
-  voiceHelp:
-    "For more natural speech, or a missing language, open the speech settings, choose an engine that has the language, such as Google’s, and install its voice data. The new voices then appear here.",
+  voiceHelp: "system.voiceHelp.android",
   openSettings: () => Linking.sendIntent("com.android.settings.TTS_SETTINGS"),
 };

@@ -25,6 +25,5 @@ export const backend: SpeechBackend = {
   stop: Speech.stop,
   reset: () => ExpoSpeech.reset(),
 
-  voiceHelp:
-    "For more natural speech, download an Enhanced or Premium voice in Settings › Accessibility › Read & Speak (or Spoken Content) › Voices. It then appears here.",
+  voiceHelp: "system.voiceHelp.ios",
 };

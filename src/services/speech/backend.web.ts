@@ -67,6 +67,5 @@ export const backend: SpeechBackend = {
     return Speech.stop();
   },
 
-  voiceHelp:
-    "For more natural speech, add enhanced voices in your system’s speech settings, then restart the browser. Online voices are not listed, because they send the text to a server.",
+  voiceHelp: "system.voiceHelp.web",
 };

@@ -1,4 +1,6 @@
-import { offeredVoices } from "./offeredVoices";
+import { translate } from "@/src/locales";
+
+import { offeredVoices, voiceName } from "./offeredVoices";
 
 function offered(...voices) {
   return offeredVoices(
@@ -12,7 +14,8 @@ function offered(...voices) {
   );
 }
 
-const labels = (voices) => voices.map(({ name, quality }) => `${name}, ${quality}`);
+const labels = (voices, language = "en") =>
+  voices.map((voice) => `${translate(voiceName(voice), language)}, ${voice.quality}`);
 
 test("iOS: premium is read from the identifier, jokes are hidden, and dated voices come last", () => {
   const voices = offered(
@@ -45,6 +48,21 @@ test("Android: identifiers become names, and a network name is dropped even unfl
     "Voice IOL, enhanced",
     "Voice SFG FEMALE 1, default",
     "Standard, default",
+  ]);
+});
+
+test("a Japanese phone's names hold no English and no quality", () => {
+  const voices = offered(
+    ["com.apple.voice.premium.en-GB.Serena", "en-GB", { name: "Serena (プレミアム)" }],
+    ["com.apple.voice.enhanced.ja-JP.Kyoko", "ja-JP", { name: "Kyoko（拡張）" }],
+    ["en-us-x-iol-local", "en-US"],
+    ["ja-JP-language", "ja-JP"],
+  );
+  expect(labels(voices, "ja")).toEqual([
+    "Serena, premium",
+    "Kyoko, enhanced",
+    "音声 IOL, default",
+    "標準の音声, default",
   ]);
 });
 

@@ -1,6 +1,7 @@
 import type { Voice as InstalledVoice, WebVoice } from "expo-speech";
 
 import type { Voice } from "@/src/data/model";
+import type { Message } from "@/src/locales";
 
 const LANGUAGE_TAG = /^(ja|en)(?:[-_]|$)/i;
 /** Apple's novelty voices, by identifier since iOS translates their names, and eSpeak's variants. */
@@ -13,6 +14,8 @@ const DATED =
 const ANDROID_NAME = /^(?:ja|en)-[a-z]{2}-(?:x-)?(.+?)(?:-local)?$/i;
 /** Google's alias for a language's default voice, which may be a network voice. */
 const ANDROID_ALIAS = /-language$/;
+/** A quality, which iOS writes in the phone's language, or the engine. */
+const NAME_SUFFIX = / ?[(（](?:Enhanced|Premium|拡張|プレミアム)[)）]$| espeak-ng$/;
 const QUALITY_ORDER: Voice["quality"][] = ["premium", "enhanced", "default"];
 
 function isOnDevice(voice: InstalledVoice | WebVoice): boolean {
@@ -25,11 +28,12 @@ function qualityOf({ identifier, quality }: InstalledVoice): Voice["quality"] {
   return /[.(]enhanced[.)]/i.test(identifier) || quality === "Enhanced" ? "enhanced" : "default";
 }
 
-function readableName(name: string): string {
-  const code = ANDROID_NAME.exec(name)?.[1];
-  if (code === undefined) return name.replace(/ \((?:Enhanced|Premium)\)$| espeak-ng$/, "");
-  if (code === "language" || code === "default") return "Standard";
-  return `Voice ${code.replace(/[#_-]/g, " ").toUpperCase()}`;
+/** What to show as the voice's name. */
+export function voiceName({ name }: Voice): Message {
+  const id = ANDROID_NAME.exec(name)?.[1];
+  if (id === undefined) return { code: "system.voiceName.own", values: { name } };
+  if (id === "language" || id === "default") return { code: "system.voiceName.standard" };
+  return { code: "system.voiceName.id", values: { id: id.replace(/[#_-]/g, " ").toUpperCase() } };
 }
 
 function withoutAliases(voices: Voice[]): Voice[] {
@@ -62,7 +66,7 @@ export function offeredVoices(installed: (InstalledVoice | WebVoice)[]): Voice[]
     // Keyed, since Safari lists some voices twice.
     offered.set(identifier, {
       identifier,
-      name: readableName(name),
+      name: name.replace(NAME_SUFFIX, ""),
       language: /^ja/i.test(tag) ? "ja" : "en",
       locale: tag.replace(/_/g, "-"),
       quality: qualityOf(voice),

@@ -1,6 +1,7 @@
 import type { SpeechOptions } from "expo-speech";
 
 import type { Voice } from "@/src/data/model";
+import type { MessageCode } from "@/src/locales";
 
 /** `silenceBeforeMs` is added to expo-speech by our patch. */
 export type SpeakOptions = SpeechOptions & { rate: number; silenceBeforeMs?: number };
@@ -15,7 +16,7 @@ export interface SpeechBackend {
   /** Replaces the stopped engine. A browser's cannot be replaced. */
   reset?(): Promise<void>;
   /** How to add voices. */
-  voiceHelp: string;
+  voiceHelp: MessageCode;
   /** Opens the system's speech settings, where an app may. */
   openSettings?(): Promise<void>;
 }
