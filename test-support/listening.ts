@@ -1,4 +1,5 @@
 import { type Language, translate } from "@/src/locales";
+import { markReadWithUndo } from "@/src/services/library/queue";
 import { settingsStore } from "@/src/services/library/settings";
 import { toastStore } from "@/src/services/toasts";
 import { player } from "@/src/services/player";
@@ -72,6 +73,16 @@ export function state() {
 
 export const savedIndex = async (id) => (await loadPlace(id)).sentence.index;
 
+export const isHeard = async (id) => (await getItem(id)).isHeard;
+
+export const playNext = (id) => does(async () => player.playNext(await getItem(id)));
+
+/** A swipe, or the Reader's tick. */
+export const markRead = (id) => does(async () => markReadWithUndo(await getItem(id)));
+
+/** The time jumps, as for a suspended app. No timer fires. */
+export const passMinutes = (minutes) => jest.setSystemTime(Date.now() + minutes * 60_000);
+
 export const readState = async (id) => (await getItem(id)).readState;
 
 /** Forgets what is in memory, as a launch does. The stored data stay. */
@@ -85,7 +96,7 @@ export async function forgetPlayback() {
   toastStore.setState({ toasts: [] });
 }
 
-/** Kills the app, and takes up the item's saved place as a launch does. */
+/** Kills the app, and takes up the item's saved place and the way back as a launch does. */
 export async function relaunch(id) {
   await killApp();
   await forgetPlayback();

@@ -1,28 +1,39 @@
-import { stopReasons } from "@/src/services/player/messages";
-import { line } from "@/test-support/listening";
+import { line, words } from "@/test-support/listening";
 import { phone } from "@/test-support/phone";
 
 /** The model's queue: each item's number of sentences. */
 export const LENGTHS = { A: 9, B: 1, C: 4, D: 3 };
 
-const STOP_REASONS = [stopReasons.caughtUp, stopReasons.itemGone, stopReasons.engineFailing];
+const STOP_REASONS = ["caughtUpAloud", "itemGone", "engineFailingAloud"].flatMap((code) =>
+  (["en", "ja"] as const).map((language) => words(`player.${code}`, {}, language)),
+);
 
-export const isStopReason = (text) =>
-  STOP_REASONS.some(({ spoken }) => Object.values(spoken).includes(text));
+export const isStopReason = (text) => STOP_REASONS.includes(text);
 
 /** A sentence may be skipped only after it has failed, and failed again. */
 const TROUBLES_PER_SKIP = 2;
 
 /** What a listener could know without seeing into the player: what they did, and what they heard. */
 export class Listener {
-  /** "held" is silence that the end of a call may undo. */
-  sound: "wanted" | "unwanted" | "held" = "wanted";
+  /** "held" is silence that the end of a call undoes, and "previewing" the end of the preview. */
+  sound: "wanted" | "unwanted" | "held" | "previewing" = "wanted";
   rate = 1;
   deleted = new Set<string>();
   markedRead = new Set<string>();
-  /** "Play next" makes an item unread again. */
+  /** "Play next", Mark as unread and Undo make an item unread again. */
   requeued = new Set<string>();
   inCall = false;
+  /** The sleep timer as it showed after the last step, and whether it may have run out in that. */
+  sleepAt: number | "endOfItem" | null = null;
+  hasSlept = false;
+  /** Undo of Mark as read plays on, if that had ended the queue. */
+  isUndoing = false;
+  /** Auto-mark-read has been off. */
+  leftUnread = false;
+  /** Over an hour has passed, so any item may be taken up 15 s earlier. */
+  wasAway = false;
+  /** What this step was, where that decides what must follow. */
+  did: "choose" | "next" | "undo" | "hearSentence" | null = null;
 
   /** A command that moves the place may still be under way. */
   moving = false;
@@ -84,6 +95,7 @@ export class Listener {
     this.tapped = null;
     this.announcementLost ||= !reported && isStopReason(text);
     if (!text?.startsWith("Item")) return;
+    this.did = "hearSentence";
     this.heardAndNotPassed.add(text);
     // A hasty command has already let go of it, and slow storage may not have given the next yet.
     this.lastHeard = this.hasty || this.answerStorage ? null : text;
@@ -104,7 +116,7 @@ export class Listener {
     if (!staysInItem && this.engineReliable) this.finished.add(id);
     if (end < from.sentence.index) {
       // Back to a sentence that failed, which is then not lost after all.
-      this.strayed ||= this.engineReliable;
+      this.strayed ||= this.engineReliable && !this.wasAway;
       this.owedToast = false;
     }
     for (let index = from.sentence.index; index < end; index++) {

@@ -2,11 +2,12 @@ import * as fc from "fast-check";
 import { Platform } from "react-native";
 
 import { deleteItem } from "@/src/services/library/deletion";
-import { moveItem, setReadState } from "@/src/services/library/queue";
+import { markReadWithUndo, moveItem, setReadState } from "@/src/services/library/queue";
 import { changeSettings } from "@/src/services/library/settings";
 import { player } from "@/src/services/player";
+import { toastStore } from "@/src/services/toasts";
 import { holdStatements } from "@/test-support/database";
-import { undo } from "@/test-support/listening";
+import { passMinutes, undo } from "@/test-support/listening";
 import { phone, VOICES } from "@/test-support/phone";
 import { LENGTHS, type Listener } from "@/test-support/playerModel/listener";
 
@@ -30,6 +31,7 @@ const playItem = (ids) =>
   step("playItem", [ids], (listener, id) => {
     listener.wants("wanted");
     listener.moves();
+    listener.did = "choose";
     player.playItem(id);
   });
 
@@ -50,7 +52,7 @@ const command = fc.oneof(
     player[how]();
   }),
   step("preview", [], (listener) => {
-    listener.wants("unwanted");
+    listener.wants(["wanted", "previewing"].includes(listener.sound) ? "previewing" : "unwanted");
     player.previewVoice({ ...VOICES.plainJa, language: "ja" });
   }),
   playItem(anId),
@@ -60,11 +62,17 @@ const command = fc.oneof(
     listener.moves();
     const place = places[id][index % LENGTHS[id]];
     listener.tapped = place.sentence.text;
+    listener.did = "choose";
     player.playFrom(place);
   }),
   step("nextItem", [], (listener) => {
     listener.moves();
+    listener.did = "next";
     player.nextItem();
+  }),
+  step("sleepTimer", [fc.constantFrom(15, "endOfItem", null)], (listener, minutes) => {
+    player.setSleepTimer(minutes);
+    listener.sleepAt = player.store.getState().sleepAt;
   }),
   step("skip", [fc.constantFrom(-15, 15)], (listener, seconds) => {
     listener.moves();
@@ -79,10 +87,22 @@ const command = fc.oneof(
 
 const edit = fc.oneof(
   remove(anId),
-  step("undo", [], ({ deleted, answerStorage }) => {
-    if (answerStorage || deleted.size === 0) return;
-    deleted.clear();
+  step("undo", [], (listener) => {
+    if (listener.answerStorage || !toastStore.getState().toasts.some(({ action }) => action))
+      return;
+    listener.deleted.clear();
+    listener.markedRead.forEach((id) => listener.requeued.add(id));
+    listener.moves();
+    Object.assign(listener, { did: "undo", isUndoing: true });
     return undo();
+  }),
+  step("markUnread", [anId], (listener, id) => {
+    listener.requeued.add(id);
+    return setReadState(id, "unread");
+  }),
+  step("autoMarkRead", [fc.boolean()], (listener, autoMarkRead) => {
+    listener.leftUnread ||= !autoMarkRead;
+    return changeSettings({ autoMarkRead });
   }),
   step("markRead", [anId], (listener, id) => {
     listener.markedRead.add(id);
@@ -91,11 +111,11 @@ const edit = fc.oneof(
   step("markAsRead", [anId], (listener, id) => {
     listener.moves();
     listener.markedRead.add(id);
-    player.markAsRead(id);
+    return markReadWithUndo(places[id][0].track.item);
   }),
   step("playNext", [anId], (listener, id) => {
     listener.requeued.add(id);
-    player.playNext(id);
+    player.playNext(places[id][0].track.item);
   }),
   step("reorder", [anId, anId], (_, id, after) => moveItem(id, after)),
 );
@@ -103,6 +123,7 @@ const edit = fc.oneof(
 const call = step("call", [fc.boolean()], (listener, trackFirst) => {
   if (listener.inCall || !session.holdsAudio) return;
   if (listener.sound === "wanted") listener.wants("held");
+  if (listener.sound === "previewing") listener.wants("unwanted");
   listener.inCall = true;
   phone.beginCall({ trackFirst });
 });
@@ -124,13 +145,23 @@ const systemEvent = fc.oneof(
     listener.moves();
     phone.press(button);
   }),
+  step("headset", [fc.constantFrom("next", "next", "previous")], (listener, key) => {
+    listener.moves();
+    if (phone.lockScreen()) listener.did = key === "next" ? "next" : "choose";
+    phone.pressKey(key);
+  }),
+  step("minutesPass", [fc.constantFrom(20, 90)], (listener, minutes) => {
+    Object.assign(listener, { wasAway: true, lastHeard: null });
+    passMinutes(minutes);
+  }),
   step("remoteScrub", [fc.constantFrom(0, 0.5, 1)], (listener, share) => {
     listener.moves();
     phone.scrub(share);
   }),
   step("unplug", [], (listener) => {
     // iOS does not tell of it while paused.
-    const isTold = phone.lockScreen()?.playing || (!ios && listener.sound === "held");
+    const isTold =
+      phone.lockScreen()?.playing || (!ios && ["held", "previewing"].includes(listener.sound));
     if (isTold) listener.wants("unwanted");
     phone.unplugHeadphones();
   }),

@@ -2,7 +2,6 @@ import { Platform } from "react-native";
 
 import { changeSettings } from "@/src/services/library/settings";
 import { player } from "@/src/services/player";
-import { stopReasons } from "@/src/services/player/messages";
 import { startApp } from "@/src/services/startup";
 import { killApp } from "@/test-support/database";
 import {
@@ -25,6 +24,7 @@ import {
   tap,
   toasts,
   wait,
+  words,
 } from "@/test-support/listening";
 import { resetNetwork } from "@/test-support/network";
 import { phone } from "@/test-support/phone";
@@ -152,14 +152,14 @@ describe("a stop that was not asked for", () => {
     await relaunch("A");
     await does(() => player.play());
     await hear();
-    expect(speaking()).toBe(stopReasons.caughtUp.spoken.ja);
+    expect(speaking()).toBe(words("player.caughtUpAloud", {}, "ja"));
   });
 
   test("is said by the other voice if the first fails", async () => {
     await addItem("A", "雨が降る。");
     await tap("A", 0);
     for (let tries = 0; tries < 3; tries++) await does(() => engine.fail());
-    expect(speaking()).toBe(stopReasons.engineFailing.spoken.en);
+    expect(speaking()).toBe(words("player.engineFailingAloud"));
     await hear();
     expect(phone.lockScreen().playing).toBe(false);
   });

@@ -10,9 +10,9 @@ import {
   does,
   hear,
   line,
-  toasts,
   range,
   speaking,
+  toasts,
 } from "@/test-support/listening";
 import { phone } from "@/test-support/phone";
 

@@ -14,6 +14,7 @@ import {
   line,
   placeAt,
   range,
+  words,
 } from "@/test-support/listening";
 import { phone } from "@/test-support/phone";
 import { isStopReason, LENGTHS, Listener } from "@/test-support/playerModel/listener";
@@ -26,7 +27,6 @@ import {
 } from "@/test-support/playerModel/steps";
 
 import { player } from ".";
-import { messages, phrases } from "./messages";
 
 jest.useFakeTimers();
 
@@ -52,7 +52,9 @@ const PROMISES = {
     _,
     { playing, inEngine },
   ) =>
-    inEngine.every(({ text }) => (text === phrases.preview.ja || isStopReason(text)) !== playing),
+    inEngine.every(
+      ({ text }) => (text === words("player.preview", {}, "ja") || isStopReason(text)) !== playing,
+    ),
 
   "two never overlap: the engine holds one unbroken run of one item": (_, { id, run }) => {
     const first = run.length && places[id].findIndex((at) => at.sentence.spoken === run[0].text);
@@ -93,7 +95,12 @@ const PROMISES_IN_STEP = {
   },
 
   "a finished item is marked read": (listener, { readIds }) =>
-    [...listener.finished].every((id) => readIds.includes(id) || listener.requeued.has(id)),
+    [...listener.finished].every(
+      (id) => readIds.includes(id) || listener.requeued.has(id) || listener.leftUnread,
+    ),
+
+  "a preview that interrupted playback is followed by it": (listener, { inEngine }) =>
+    listener.sound !== "previewing" || !listener.engineReliable || inEngine.length > 0,
 };
 
 async function look(listener) {
@@ -112,11 +119,65 @@ async function look(listener) {
   };
 }
 
-async function settleAndCheck(listener) {
+/** The Unread list as it is stored, without the items that show as heard. */
+const listToPlay = () =>
+  sqlite()
+    .prepare(
+      `SELECT id, queueOrder FROM item
+      WHERE readState = 'unread' AND NOT isHeard AND deletedAt IS NULL ORDER BY queueOrder`,
+    )
+    .all();
+
+/** What the screens show before a step: the item, the row that follows it, and the sleep timer. */
+function glance(listener) {
+  const { place, sleepAt } = player.store.getState();
+  const id = place?.track.item.id;
+  const order = sqlite()
+    .prepare("SELECT queueOrder FROM item WHERE id = ?")
+    .pluck()
+    .get(id ?? "");
+  const others = listToPlay().filter((item) => item.id !== id);
+  return {
+    id,
+    nextId: (others.find(({ queueOrder }) => queueOrder > order) ?? others[0])?.id,
+    enteredCount: listener.entered.length,
+    isCalm: listener.inStep && !listener.hasty,
+    sleepAt,
+  };
+}
+
+function checkStep(listener, before, seen) {
+  if (!before.isCalm || !listener.inStep || before.id === undefined) return;
+  const { did } = listener;
+  const entered = listener.entered[before.enteredCount];
+  if (did === "next" || (entered && did !== "choose" && did !== "undo")) {
+    assert.equal(entered, before.nextId, "Broken: the next item is the one that the list shows");
+  }
+  if (did === "hearSentence" && listener.engineReliable && before.sleepAt !== null) {
+    const isDue =
+      before.sleepAt === "endOfItem" ? seen.id !== before.id : before.sleepAt <= Date.now();
+    assert(
+      isDue ? seen.inEngine.length === 0 : seen.playing || !seen.place,
+      "Broken: the sleep timer ends the sound, and only when it is due",
+    );
+  }
+}
+
+async function settleAndCheck(listener, before = undefined) {
   await phone.settle();
   const seen = await look(listener);
-  // The only reasons to fall silent unasked.
+  if (before) checkStep(listener, before, seen);
+  const { sleepAt } = listener;
+  const hasSlept = sleepAt === "endOfItem" || (sleepAt !== null && sleepAt <= Date.now());
+  // The only reasons to fall silent unasked, and to speak again.
   if (!seen.playing && (!seen.place || listener.toldOfFailure)) listener.wants("unwanted");
+  if (!seen.playing && hasSlept && listener.sound === "wanted") listener.wants("unwanted");
+  if (seen.playing && (listener.sound === "previewing" || listener.isUndoing))
+    listener.wants("wanted");
+  listener.hasSlept = hasSlept;
+  listener.did = null;
+  listener.isUndoing &&= listener.answerStorage !== null;
+  listener.sleepAt = player.store.getState().sleepAt;
   Object.assign(listener, { hasty: false, toldOfFailure: false });
   listener.moving &&= listener.answerStorage !== null;
 
@@ -131,19 +192,26 @@ async function playOut(listener) {
   answerStorage(listener);
   deliverCallbacks(listener);
   engine.behaviour.starts = true;
+  while (listener.sound === "previewing") {
+    await settleAndCheck(listener);
+    if (listener.sound !== "previewing") break;
+    if (engine.speaking) listener.hearsOut();
+    else fireNextTimer(listener);
+  }
   await settleAndCheck(listener);
   const wasPlaying = listener.sound === "wanted";
   const enteredBefore = listener.entered.length;
   for (let turn = 0; listener.sound === "wanted"; turn++) {
     assert(turn < 40, "Broken: the queue comes to its end");
+    const before = glance(listener);
     if (engine.speaking) listener.hearsOut();
     else fireNextTimer(listener);
-    await settleAndCheck(listener);
+    await settleAndCheck(listener, before);
   }
   assert(!listener.owedToast, "Broken: a skipped sentence is reported");
   const followed = listener.entered.slice(enteredBefore);
   assert(new Set(followed).size === followed.length, "Broken: the queue plays each item once");
-  if (wasPlaying) checkUnaskedStop(listener);
+  if (wasPlaying && !listener.hasSlept) checkUnaskedStop();
 
   // An announcement times out once in each language.
   for (let languages = 0; languages < 2; languages++)
@@ -151,24 +219,22 @@ async function playOut(listener) {
   assert(!phone.lockScreen()?.playing, "Broken: the session ends with the sound");
 }
 
-function checkUnaskedStop(listener) {
+function checkUnaskedStop() {
   const said = engine.speaking?.text;
   assert(isStopReason(said), "Broken: a stop that was not asked for says its reason");
-  const unplayed = sqlite()
-    .prepare("SELECT id FROM item WHERE readState = 'unread' AND deletedAt IS NULL")
-    .pluck()
-    .all()
-    .filter((id) => !listener.entered.includes(id));
-  assert(said !== CAUGHT_UP || unplayed.length === 0, "Broken: it catches up only at the real end");
+  assert(
+    said !== CAUGHT_UP || listToPlay().length === 0,
+    "Broken: it catches up only at the real end",
+  );
 }
 
 function watch(listener) {
-  const failures = [messages.sentenceSkipped, messages.engineFailing];
+  const failures = ["player.sentenceSkipped", "player.engineFailing"];
   return [
     player.store.subscribe((now, before) => listener.seesHighlightMove(before.place, now.place)),
     toastStore.subscribe(({ toasts }, before) => {
       const added = toasts.find((toast) => !before.toasts.includes(toast));
-      if (failures.includes(added?.message)) listener.isToldOfFailure();
+      if (failures.includes(added?.message.code)) listener.isToldOfFailure();
     }),
   ];
 }
@@ -176,9 +242,9 @@ function watch(listener) {
 async function runSequence(steps) {
   await forgetPlayback();
   sqlite().exec(`DELETE FROM progress;
-    UPDATE item SET deletedAt = NULL, readState = 'unread', queueOrder = unicode(id)`);
+    UPDATE item SET deletedAt = NULL, readState = 'unread', readAt = NULL, isHeard = 0, queueOrder = unicode(id)`);
   // Long enough for the last sequence's skips and pauses not to count as recent.
-  jest.advanceTimersByTime(5000);
+  jest.advanceTimersByTime(20_000);
   await does(() => player.playItem("A"));
 
   const listener = new Listener();
@@ -190,9 +256,10 @@ async function runSequence(steps) {
         // Two within half a second would be taken for one. No timer fires.
         jest.setSystemTime(Date.now() + 1000);
       }
+      const before = glance(listener);
       step.run(listener);
       if (step.hasty) listener.hasty = true;
-      else await settleAndCheck(listener);
+      else await settleAndCheck(listener, before);
     }
     await playOut(listener);
   } finally {

@@ -3,14 +3,16 @@ import * as fc from "fast-check";
 import {
   countBacklog,
   getBacklogEntry,
+  getContinueEntry,
   listBacklog,
   nextUnreadId,
 } from "@/src/storage/queries/backlog";
 import { eraseItems, hideItem, restoreItem } from "@/src/storage/queries/deletion";
 import { getItem, saveUnreadyItem } from "@/src/storage/queries/items";
+import { finishItem, savePlace } from "@/src/storage/queries/progress";
 import { saveMove, saveReadState } from "@/src/storage/queries/queue";
 import { killApp, resetDatabase } from "@/test-support/database";
-import { queuedIds, saveItem, source } from "@/test-support/sqlite/samples";
+import { placeAt, queuedIds, saveItem, source } from "@/test-support/sqlite/samples";
 
 const IDS = ["a", "b", "c", "d", "e"];
 
@@ -21,12 +23,14 @@ async function startAfresh() {
 
 beforeEach(startAfresh);
 
-test("the filters list and count in queue order, without deleted items", async () => {
-  await saveReadState("d", "read");
+test("the filters list in queue order, or for Read the newest first, and count, without deleted items", async () => {
+  jest.spyOn(Date, "now").mockReturnValue(1000);
   await saveReadState("b", "read");
+  jest.restoreAllMocks();
+  await saveReadState("d", "read");
   await hideItem("c");
   expect(await queuedIds("unread")).toEqual(["a", "e"]);
-  expect(await queuedIds("read")).toEqual(["b", "d"]);
+  expect(await queuedIds("read")).toEqual(["d", "b"]);
   expect(await queuedIds("all")).toEqual(["a", "b", "d", "e"]);
   expect(await listBacklog("all", 3)).toHaveLength(3);
   expect(await countBacklog()).toEqual({ unread: 2, read: 2, all: 4 });
@@ -41,7 +45,7 @@ test("marking read sets the time, and marking unread clears it", async () => {
 });
 
 describe("the next unread item", () => {
-  test("passes over read, deleted and unready ones, and goes on from the top", async () => {
+  test("passes over read, heard, deleted and unready ones, and goes on from the top", async () => {
     await saveReadState("b", "read");
     await hideItem("c");
     await saveUnreadyItem(source("link"), "pending", null);
@@ -49,7 +53,8 @@ describe("the next unread item", () => {
     expect(await nextUnreadId(null)).toBe("a");
     expect(await nextUnreadId("a")).toBe("d");
     expect(await nextUnreadId("e")).toBe("a");
-    expect(await nextUnreadId("e", undefined, ["a", "d"])).toBeNull();
+    for (const id of ["a", "d"]) await finishItem(id, false);
+    expect(await nextUnreadId("e")).toBeNull();
   });
 
   test("follows an item that is read, deleted or erased", async () => {
@@ -66,6 +71,40 @@ describe("the next unread item", () => {
     await saveMove("d", null);
     expect(await nextUnreadId(null)).toBe("d");
     expect(await nextUnreadId("e")).toBe("a");
+  });
+});
+
+describe("the Continue card", () => {
+  const card = async (lastId = null) => (await getContinueEntry(lastId))?.item.id ?? null;
+
+  beforeEach(async () => {
+    let now = 0;
+    jest.spyOn(Date, "now").mockImplementation(() => ++now);
+    for (const id of ["x", "y"]) await saveItem(id, 5);
+  });
+  afterEach(() => jest.restoreAllMocks());
+
+  test("offers only a half-heard item: the one played last, or else the latest", async () => {
+    await savePlace(await placeAt("a", 0));
+    expect(await card("a")).toBeNull();
+    for (const id of ["y", "x"]) await savePlace(await placeAt(id, 2));
+    expect([await card("y"), await card("a"), await card()]).toEqual(["y", "x", "x"]);
+  });
+
+  test("lets go of an item that is deleted or marked read, and has it again after Undo", async () => {
+    await savePlace(await placeAt("x", 2));
+    await hideItem("x");
+    expect(await card("x")).toBeNull();
+    await restoreItem("x");
+    expect(await card()).toBe("x");
+    await saveReadState("x", "read");
+    expect(await card("x")).toBeNull();
+  });
+
+  test("offers a read item that is being heard again", async () => {
+    await saveReadState("x", "read");
+    await savePlace(await placeAt("x", 2));
+    expect([await card("x"), await card()]).toEqual(["x", null]);
   });
 });
 

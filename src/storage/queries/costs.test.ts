@@ -1,4 +1,9 @@
-import { getBacklogEntry, listBacklog, nextUnreadId } from "@/src/storage/queries/backlog";
+import {
+  getBacklogEntry,
+  getContinueEntry,
+  listBacklog,
+  nextUnreadId,
+} from "@/src/storage/queries/backlog";
 import { hideItem } from "@/src/storage/queries/deletion";
 import { findItemByUrl, listPendingItems } from "@/src/storage/queries/items";
 import { finishItem, loadPlace, savePlace } from "@/src/storage/queries/progress";
@@ -34,9 +39,11 @@ async function plansOf(work) {
   return plans;
 }
 
-// A walk along itemByOrder is in the order asked for, and so ends at the LIMIT.
+// A walk along one of these indexes is in the order asked for, and so ends at the LIMIT.
 const isFlat = (step) =>
-  /^SEARCH .*\(.*\?\)|^SCAN item USING (COVERING )?INDEX itemByOrder$/.test(step);
+  /^SEARCH .*\(.*\?\)|^SCAN \w+ USING (COVERING )?INDEX (itemByOrder|itemByReadTime|progressByTime)$/.test(
+    step,
+  );
 
 test.each([
   ["a page of sentences", () => readSentences(place.track, 2, 50), "rowid>? AND rowid<?"],
@@ -50,7 +57,9 @@ test.each([
   ["loading a place", () => loadPlace("a"), "rowid>? AND rowid<?"],
   ["saving a place", () => savePlace(place), "(id=?)"],
   ["finishing an item", () => finishItem("a", true), "(itemId=?)"],
-  ["the next unread item", () => nextUnreadId("a"), "status=? AND readState=? AND queueOrder>?"],
+  ["the next unread item", () => nextUnreadId("a"), "itemToPlay (queueOrder>?)"],
+  ["the read list", () => listBacklog("read", 30), "itemByReadTime"],
+  ["the Continue card", () => getContinueEntry(null), "progressByTime"],
   ["the unread list", () => listBacklog("unread", 30), "itemByReadState (readState=?)"],
   ["the whole list", () => listBacklog("all", 30), "itemByOrder"],
   ["one entry", () => getBacklogEntry("a"), "(id=?)"],

@@ -16,6 +16,8 @@ import { saveSummary } from "@/src/storage/queries/summaries";
 import { failStatements, killApp, resetDatabase, tracesOf } from "@/test-support/database";
 import { placeAt, prose, saveItem, split } from "@/test-support/sqlite/samples";
 
+const played = (place) => ({ ...place, playedAt: expect.any(Number) });
+
 beforeEach(async () => {
   await resetDatabase();
   await saveItem("a", 10);
@@ -26,7 +28,7 @@ test("a new item starts at its first sentence, and a saved place outlives a kill
   const place = await placeAt("a", 6);
   await savePlace(place);
   await killApp();
-  expect(await loadPlace("a")).toEqual(place);
+  expect(await loadPlace("a")).toEqual(played(place));
   expect(await getBacklogEntry("a")).toMatchObject({
     variant: "original",
     ticks: place.track.extent.ticks,
@@ -47,7 +49,7 @@ test("the default view applies where a summary exists and no place is saved", as
   });
 
   await savePlace(await placeAt("a", 8));
-  expect(await loadPlace("a")).toEqual(await placeAt("a", 8));
+  expect(await loadPlace("a")).toEqual(played(await placeAt("a", 8)));
 });
 
 test.each([
@@ -57,7 +59,7 @@ test.each([
   await savePlace(await placeAt("a", 9));
   await finishItem("a", markRead);
   expect(await loadPlace("a")).toMatchObject({
-    track: { item: { readState } },
+    track: { item: { readState, isHeard: !markRead } },
     sentence: { index: 0 },
   });
 });
@@ -76,7 +78,7 @@ test("the player's late writes change nothing in a deleted item", async () => {
   await savePlace(late);
   await finishItem("a", true);
   await restoreItem("a");
-  expect(await loadPlace("a")).toEqual(saved);
+  expect(await loadPlace("a")).toEqual(played(saved));
 
   await eraseItems(["a"]);
   await savePlace(late);
@@ -100,17 +102,18 @@ test("the last-played flag is only an id, and means nothing once its item is gon
 test("a place remembers that its skipped run was tapped", async () => {
   const place = { ...(await placeAt("a", 6)), readsSkipped: true };
   await savePlace(place);
-  expect(await loadPlace("a")).toEqual(place);
+  expect(await loadPlace("a")).toEqual(played(place));
 });
 
 test("the return place outlives the item's end and a kill, until it is cleared", async () => {
-  const place = { ...(await placeAt("a", 2)), landedTick: 700 };
-  await saveReturnPlace("a", place);
+  const place = { ...(await placeAt("a", 2)), leftAt: 700, heardSeconds: 12.5 };
+  await saveReturnPlace(place);
   await finishItem("a", false);
+  place.track.item.isHeard = true;
   await killApp();
-  expect(await loadReturnPlace("a")).toEqual(place);
-  await saveReturnPlace("a", null);
-  expect(await loadReturnPlace("a")).toBeNull();
+  expect(await loadReturnPlace()).toEqual(place);
+  await saveReturnPlace(null);
+  expect(await loadReturnPlace()).toBeNull();
 });
 
 test("a place in a text that is not stored is not saved, so the item still opens", async () => {
@@ -121,6 +124,6 @@ test("a place in a text that is not stored is not saved, so the item still opens
     { ...place, sentence: { ...place.sentence, index: 10 } },
   ]) {
     await savePlace(lost);
-    expect(await loadPlace("a")).toEqual(place);
+    expect(await loadPlace("a")).toEqual(played(place));
   }
 });

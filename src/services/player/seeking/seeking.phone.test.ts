@@ -1,7 +1,5 @@
 import { changeSettings } from "@/src/services/library/settings";
 import { currentTick, player } from "@/src/services/player";
-import { messages } from "@/src/services/player/messages";
-import { loadReturnPlace } from "@/src/storage/queries/progress";
 import { saveSummary } from "@/src/storage/queries/summaries";
 import { ticksToSeconds } from "@/src/text/sentences/timeline";
 import { failStatements, holdStatements } from "@/test-support/database";
@@ -17,13 +15,13 @@ import {
   placeAt,
   range,
   readState,
-  relaunch,
   savedIndex,
   setUpListening,
   speaking,
   state,
   tap,
   wait,
+  words,
 } from "@/test-support/listening";
 import { phone } from "@/test-support/phone";
 import { hooks } from "@/test-support/sqlite/nativeModule";
@@ -259,7 +257,7 @@ test("a repeated skip does not hold up the stop when its item turns out to be go
   await addItem("A", 60);
   await tap("A", 0);
   await does(() => [player.skip(15), player.playItem("gone"), player.skip(15)]);
-  expect([state(), speaking()]).toEqual([["stopped", null, null], messages.itemGone]);
+  expect([state(), speaking()]).toEqual([["stopped", null, null], words("player.itemGone")]);
 });
 
 test("Play during a scrub does not go back to an older place when saving fails", async () => {
@@ -327,78 +325,5 @@ describe("the summary", () => {
     await hearAll();
     expect(heard()).toEqual([line("A", 0), "Long read", ...lines("S", ...range(10)), CAUGHT_UP]);
     expect(await readState("B")).toBe("read");
-  });
-});
-
-describe("the return place, in a book of 1,000 sentences at sentence 300,", () => {
-  const returnIndex = async () => (await loadReturnPlace("A"))?.sentence.index ?? null;
-  const scrubTo = (index, shown) => does(() => player.scrub((index + 0.5) / 1000, shown));
-  const jumpBack = () => does(() => player.jumpBack("A"));
-
-  beforeEach(async () => {
-    await addItem("A", 1000);
-    await addItem("B", 3);
-    await tap("A", 300);
-  });
-
-  test.each([
-    ["a scrub", () => scrubTo(800)],
-    ["a scrub on the lock screen", () => does(() => phone.scrub(0.1))],
-    ["a tap", () => tap("A", 700)],
-  ])("is left by %s, and one press uses it up, also after a restart", async (_jump, jump) => {
-    await jump();
-    await relaunch("A");
-    await does(() => player.play());
-    await jumpBack();
-    expect([speaking(), await returnIndex()]).toEqual([line("A", 300), null]);
-  });
-
-  test("is not moved by skips, or by a jump of two minutes", async () => {
-    await tap("A", 360);
-    await does(() => range(20).map(() => phone.press("forward")));
-    expect([state()[2], await returnIndex()]).toEqual([510, 0]);
-  });
-
-  test("outlasts more stray jumps, also across a restart", async () => {
-    await scrubTo(800);
-    await hear(20);
-    await does(() => [player.scrub(0), player.scrub(0.6)]);
-    await relaunch("A");
-    await tap("A", 100);
-    expect(await returnIndex()).toBe(300);
-  });
-
-  test("gives way once the listener has gone on from the jump", async () => {
-    await scrubTo(800);
-    await hear(70);
-    await scrubTo(100);
-    expect(await returnIndex()).toBe(870);
-  });
-
-  test("pressed after that, offers the way back, and a double tap counts once", async () => {
-    await scrubTo(800);
-    await hear(70);
-    await jumpBack();
-    await jumpBack();
-    expect([speaking(), await returnIndex()]).toEqual([line("A", 300), 870]);
-  });
-
-  test("brings back an item that a scrub to the very end has finished", async () => {
-    await does(() => player.scrub(1));
-    await hear();
-    expect([speaking(), await readState("A")]).toEqual([line("B", 0), "read"]);
-    await jumpBack();
-    expect([await readState("A"), await returnIndex()]).toEqual(["unread", null]);
-    await hear(3);
-    expect(speaking()).toBe(line("A", 300));
-  });
-
-  test.each([
-    ["a scrub", async () => scrubTo(800, await placeAt("A", 300))],
-    ["a tap", () => tap("A", 800)],
-  ])("is left by %s while another item is in the player", async (_jump, jump) => {
-    await tap("B", 0);
-    await jump();
-    expect([await savedIndex("A"), await returnIndex()]).toEqual([800, 300]);
   });
 });

@@ -49,9 +49,9 @@ export class UpNext {
     }
     try {
       const next = await this.after(ended);
-      if (!next) return { place: null, reason: stopReasons.caughtUp };
-      if (isBelow(next, ended) || (await isSaved)) return afterSilence(next);
-      return { place: null, reason: stopReasons.finishFailed };
+      if (next && isBelow(next, ended)) return afterSilence(next);
+      if (!(await isSaved)) return { place: null, reason: stopReasons.finishFailed };
+      return next ? afterSilence(next) : { place: null, reason: stopReasons.caughtUp };
     } catch (error) {
       return { place: null, reason: stopReasons.readFailed(error) };
     }

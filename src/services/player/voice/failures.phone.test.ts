@@ -1,9 +1,7 @@
 import { changeSettings } from "@/src/services/library/settings";
 import { player } from "@/src/services/player";
-import { messages, stopReasons } from "@/src/services/player/messages";
 import { toastStore } from "@/src/services/toasts";
-import { LIBRARY_FILE } from "@/src/storage/engine/files";
-import { closedFile, failStatements, resetDatabase } from "@/test-support/database";
+import { failStatements, sqlite } from "@/test-support/database";
 import {
   addItem,
   CAUGHT_UP,
@@ -11,6 +9,7 @@ import {
   hear,
   hearAll,
   heard,
+  isHeard,
   line,
   lines,
   range,
@@ -22,9 +21,10 @@ import {
   tap,
   toasts,
   wait,
+  words,
 } from "@/test-support/listening";
 import { NETWORK_VOICES, phone, VOICES } from "@/test-support/phone";
-import { damageAt } from "@/test-support/sqlite/damage";
+import { hooks } from "@/test-support/sqlite/nativeModule";
 
 setUpListening();
 
@@ -43,7 +43,7 @@ describe("failures", () => {
     await fail();
     await hearAll();
     expect(completed()).toEqual([...lines("A", 0, 1, 3, 4, 5), CAUGHT_UP]);
-    expect(toasts()).toEqual([messages.sentenceSkipped, "All caught up"]);
+    expect(toasts()).toEqual([words("player.sentenceSkipped"), "All caught up"]);
   });
 
   test.each([2, 20])(
@@ -55,8 +55,8 @@ describe("failures", () => {
       for (let failures = 0; failures < Math.min(count, 3) * 2; failures++) await fail();
       expect([state(), speaking(), toasts()]).toEqual([
         ["paused", "A", 1],
-        stopReasons.engineFailing.spoken.en,
-        [messages.engineFailing],
+        words("player.engineFailingAloud"),
+        [words("player.engineFailing")],
       ]);
       expect([await savedIndex("A"), await readState("A")]).toEqual([1, "unread"]);
     },
@@ -70,7 +70,7 @@ describe("failures", () => {
     await fail();
     await fail();
     expect([speaking(), await readState("A")]).toEqual([line("B", 0), "unread"]);
-    expect(toasts()).toEqual([messages.sentenceSkipped]);
+    expect(toasts()).toEqual([words("player.sentenceSkipped")]);
   });
 
   test("a last sentence whose end is never told is said again, and then finishes the item", async () => {
@@ -89,14 +89,14 @@ describe("failures", () => {
     await tap("A", 0);
     while (speaking()) await (engine.speaking.language === "ja" ? fail() : hear());
     expect([state(), await readState("A")]).toEqual([["paused", "A", 5], "unread"]);
-    expect(toasts()).toEqual([messages.sentenceSkipped, messages.engineFailing]);
+    expect(toasts()).toEqual([words("player.sentenceSkipped"), words("player.engineFailing")]);
   });
 
   test("sentences that fail far apart never stop it, and leave one toast", async () => {
     await addItem("A", 11);
     await tap("A", 0);
     for (const step of range(5).flatMap(() => [fail, fail, hear])) await step();
-    expect([speaking(), toasts()]).toEqual([line("A", 10), [messages.sentenceSkipped]]);
+    expect([speaking(), toasts()]).toEqual([line("A", 10), [words("player.sentenceSkipped")]]);
   });
 
   test("a sentence that never starts is tried again", async () => {
@@ -113,7 +113,7 @@ describe("failures", () => {
     engine.behaviour.starts = false;
     await tap("A", 1);
     await wait(60);
-    expect([state(), toasts()]).toEqual([["paused", "A", 1], [messages.engineFailing]]);
+    expect([state(), toasts()]).toEqual([["paused", "A", 1], [words("player.engineFailing")]]);
   });
 
   test("a sentence that never ends is tried again", async () => {
@@ -178,12 +178,63 @@ describe("failures", () => {
     ]);
   });
 
+  describe("text that can't be read", () => {
+    /** Fails every read of the item's text from that sentence on. */
+    function failReadsOf(id, fromIndex) {
+      const textId = sqlite().prepare("SELECT textId FROM item WHERE id = ?").pluck().get(id);
+      hooks.beforeStatement = async (sql, params) => {
+        const offset = params?.to - textId * 2 ** 21;
+        if (/FROM sentenceBlock/.test(sql) && offset > fromIndex && offset < 2 ** 21) {
+          throw new Error("disk I/O error");
+        }
+      };
+    }
+
+    beforeEach(async () => {
+      for (const id of ["A", "B", "C"]) await addItem(id, id === "A" ? 200 : 1);
+    });
+
+    test("in the middle of an item is said, its place is kept, and the next item follows", async () => {
+      await tap("A", 0);
+      failReadsOf("A", 60);
+      await hear(51);
+      expect(heard().slice(-3)).toEqual([words("player.restUnread"), line("B", 0), line("C", 0)]);
+      expect([await readState("A"), await isHeard("A"), await savedIndex("A")]).toEqual([
+        "unread",
+        false,
+        48,
+      ]);
+    });
+
+    test("in the next item is said, and the one after it follows, but never 'All caught up'", async () => {
+      failReadsOf("B", 0);
+      await tap("A", 199);
+      await hearAll();
+      expect(heard().slice(1)).toEqual([
+        words("player.itemUnread"),
+        line("C", 0),
+        words("player.readFailedAloud"),
+      ]);
+    });
+
+    test("at the end of a scrub is said, and speech goes on", async () => {
+      await tap("A", 3);
+      const mend = failStatements(/tickStart <=/);
+      await does(() => player.scrub(0.9));
+      await hear();
+      expect(heard()).toEqual([line("A", 3), words("player.moveFailed"), line("A", 3)]);
+      mend();
+      await does(() => player.scrub(0.902));
+      expect(speaking()).toBe(line("A", 180));
+    });
+  });
+
   test("text that a repair of storage drops is let go of, with the reason", async () => {
-    await addItem("A", 300);
-    await resetDatabase({ [LIBRARY_FILE]: damageAt(await closedFile(), line("A", 200)) });
+    await addItem("A", 30);
     await tap("A", 0);
-    await hearAll();
-    expect([state(), heard().at(-1)]).toEqual([["stopped", null, null], messages.textLost]);
+    sqlite().exec("UPDATE item SET status = 'failed'");
+    await does(() => player.onLibraryRebuilt());
+    expect([state(), speaking()]).toEqual([["stopped", null, null], words("player.textLost")]);
   });
 
   test("a media session that fails is told once, and speech goes on", async () => {
@@ -191,7 +242,7 @@ describe("failures", () => {
     phone.session.failing = "seekTo";
     await tap("A", 0);
     await hear(2);
-    expect([speaking(), toasts()]).toEqual([line("A", 2), [messages.sessionFailed]]);
+    expect([speaking(), toasts()]).toEqual([line("A", 2), [words("player.sessionFailed")]]);
   });
 });
 
@@ -263,6 +314,44 @@ describe("voices", () => {
     expect(speaking()).toBe(line("A", 2));
   });
 
+  describe("a preview that interrupted playback", () => {
+    const preview = () => does(() => player.previewVoice({ ...VOICES.plainJa, language: "ja" }));
+
+    beforeEach(async () => {
+      await addItem("A", 4);
+      await tap("A", 2);
+    });
+
+    test.each([
+      ["ends", () => hear()],
+      ["fails", () => does(() => engine.fail())],
+      ["gives way to a second, which ends", () => preview().then(() => hear())],
+    ])("lets it go on when it %s", async (_end, end) => {
+      await preview();
+      await end();
+      expect([state(), speaking()]).toEqual([["playing", "A", 2], line("A", 2)]);
+    });
+
+    test.each([
+      ["before", async () => [await does(() => player.pause()), await preview()]],
+      ["during", async () => [await preview(), await does(() => player.pause())]],
+    ])("does not, with a pause %s it", async (_when, steps) => {
+      await steps();
+      await hearAll();
+      expect(state()).toEqual(["paused", "A", 2]);
+    });
+  });
+
+  test("a change of voice restarts the sentence, and nothing keeps the old voice", async () => {
+    await addItem("A", 6);
+    await tap("A", 2);
+    await does(() => changeSettings({ voiceEn: VOICES.plainEn.identifier }));
+    expect(heard()).toEqual(lines("A", 2, 2));
+    for (const { voice } of [engine.speaking, ...engine.queued]) {
+      expect(voice).toBe(VOICES.plainEn.identifier);
+    }
+  });
+
   test("Play does not wait for the list of voices", async () => {
     await addItem("A", 3);
     await tap("A", 0);
@@ -310,13 +399,15 @@ describe("voices", () => {
 
     test("are passed over with one toast, and the article is finished", async () => {
       await tap("A", 0);
-      expect(toasts()).toEqual([messages.linesPassedOver("ja")]);
+      expect(toasts()).toEqual([
+        expect.stringMatching(/^Japanese lines are skipped. No Japanese voice/),
+      ]);
       toastStore.setState({ toasts: [] });
       await does(() => player.pause());
       await does(() => player.play());
       await hearAll();
       expect(heard()).toEqual([...lines("A", 0, 0, 1, 2), CAUGHT_UP]);
-      expect([toasts(), await readState("A")]).toEqual([[messages.caughtUp], "read"]);
+      expect([toasts(), await readState("A")]).toEqual([[words("player.caughtUp")], "read"]);
     });
 
     test("do not hold up a start on one of them", async () => {
@@ -339,5 +430,5 @@ test("an engine that takes 12 s to start speaks every sentence, and is cut off o
     expect(speaking()).toBe(line("A", index));
   }
   await hear();
-  expect([await readState("A"), toasts()]).toEqual(["read", [messages.caughtUp]]);
+  expect([await readState("A"), toasts()]).toEqual(["read", [words("player.caughtUp")]]);
 });

@@ -1,5 +1,4 @@
-import { player } from "@/src/services/player";
-import { phrases } from "@/src/services/player/messages";
+import { currentTick, player } from "@/src/services/player";
 import { SILENCE_MS } from "@/src/services/player/voice/silences";
 import { saveReadyItem } from "@/src/storage/queries/items";
 import { sentencesOf } from "@/src/text/sentences/sentences";
@@ -20,8 +19,10 @@ import {
   speaking,
   state,
   tap,
+  wait,
+  words,
 } from "@/test-support/listening";
-import { phone, VOICES } from "@/test-support/phone";
+import { phone } from "@/test-support/phone";
 import { hooks } from "@/test-support/sqlite/nativeModule";
 import { source } from "@/test-support/sqlite/samples";
 
@@ -132,6 +133,35 @@ describe("skipped text", () => {
     expect([speaking(), await readState("A")]).toEqual([CAUGHT_UP, "read"]);
   });
 
+  test("choosing a last heading reads the list under it, and only then finishes the item", async () => {
+    await addDocument([prose(0), heading("Sources"), ...notes(40)]);
+    await tap("A", 1);
+    await hear(40);
+    expect(heard()).toEqual(["Sources", ...lines("N", ...range(40))]);
+    expect(await readState("A")).toBe("unread");
+  });
+
+  test("choosing a heading does not read the code under it", async () => {
+    await addDocument([heading("Setup"), code("x = 1"), prose(0)]);
+    await tap("A", 0);
+    await hear(2);
+    expect(heard()).toEqual(["Setup", "Code skipped.", line("A", 0)]);
+  });
+
+  test("the clock runs on through a tapped run, also after a pause", async () => {
+    const clock = () => currentTick(player.store.getState(), Date.now());
+    await addDocument([prose(0), ...notes(40), prose(1)]);
+    await tap("A", 1);
+    const start = clock();
+    await wait(1);
+    expect(clock() - start).toBe(15);
+    await hear(3);
+    await does(() => player.pause());
+    await does(() => player.play());
+    await hear();
+    expect(clock() - start).toBe(4 * line("N", 0).length);
+  });
+
   test("skips count a run only while it is being read", async () => {
     await addDocument([...range(10).map(prose), ...notes(20), ...range(30).slice(10).map(prose)]);
     await tap("A", 5);
@@ -165,14 +195,17 @@ describe("skipped text", () => {
 });
 
 describe("an item's notice", () => {
-  const notice = "Two scanned pages are missing.";
+  const notice = { code: "pdf.picturePages", values: { count: 2 } };
 
   test("is said at its end, before the next item", async () => {
     await addDocument([prose(0)], { notice });
     await addItem("B", 1);
     await tap("A", 0);
     await hear();
-    expect([speaking(), state()]).toEqual([notice, ["playing", "A", 0]]);
+    expect([speaking(), state()]).toEqual([
+      "2 pages of this PDF are pictures with no text to read.",
+      ["playing", "A", 0],
+    ]);
     await hear();
     expect([speaking(), await readState("A")]).toEqual([line("B", 0), "read"]);
   });
@@ -185,11 +218,10 @@ describe("an item's notice", () => {
     expect([speaking(), await readState("A")]).toEqual([CAUGHT_UP, "read"]);
   });
 
-  test("is told in Japanese where that is the only voice", async () => {
-    engine.voices = [VOICES.bestJa];
+  test("is said in full in the language of the item's voice", async () => {
     await addDocument([{ text: "雨が降る。" }], { notice });
     await tap("A", 0);
     await hear();
-    expect(speaking()).toBe(phrases.notice(notice).ja);
+    expect(speaking()).toBe(words(notice.code, notice.values, "ja"));
   });
 });
