@@ -4,7 +4,7 @@ import type { Place } from "@/src/data/model";
 import { useIsForeground } from "@/src/hooks/useIsForeground";
 import { usePlayer } from "@/src/hooks/usePlayer";
 import { currentTick, player, type PlayerState, tickOf } from "@/src/services/player";
-import { secondsToTicks, TICKS_PER_CHAR } from "@/src/text/sentences/timeline";
+import { ticksIntoSentence, ticksOf } from "@/src/services/player/state";
 
 /** Twice a second, so that a clock of whole seconds runs evenly. */
 const UPDATE_MS = 500;
@@ -34,12 +34,9 @@ export function useCurrentTick(place: Place): number {
   return sample?.speaking === speaking ? sample.tick : tickOf(place);
 }
 
-/** How much of the sentence has been spoken by now. Skipped text has no ticks to go by. */
+/** How much of the sentence has been spoken by now. */
 export function spokenFraction(place: Place): number {
-  const speaking = speakingIn(place, player.store.getState());
-  if (!speaking) return 0;
-  const { spoken, spokenOnTap, language } = place.sentence;
-  const length = ((place.readsSkipped && spokenOnTap) || spoken).length * TICKS_PER_CHAR[language];
-  const elapsed = secondsToTicks((Date.now() - speaking.startedAt) / 1000, speaking.rate);
-  return Math.min(1, elapsed / Math.max(1, length));
+  const state = player.store.getState();
+  if (!speakingIn(place, state)) return 0;
+  return Math.min(1, ticksIntoSentence(state, Date.now()) / Math.max(1, ticksOf(place)));
 }

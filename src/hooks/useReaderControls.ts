@@ -6,6 +6,7 @@ import { usePlayer } from "@/src/hooks/usePlayer";
 import { hapticTap } from "@/src/services/haptics";
 import { markReadWithUndo, nextItemWithUndo } from "@/src/services/library/queue";
 import { settingsStore } from "@/src/services/library/settings";
+import { offerUndo } from "@/src/services/library/undo";
 import { player } from "@/src/services/player";
 import { notify, notifyFailure } from "@/src/services/toasts";
 import { nextUnreadId } from "@/src/storage/queries/backlog";
@@ -61,16 +62,27 @@ export function useReaderControls(place: Place): ReaderControls {
   }
 
   /** For an item outside the player. The Reader follows the player's own moves by itself. */
-  function showNextUnread(onNone?: () => void): void {
+  function showNextUnread(onDone?: (found: boolean) => void): void {
     nextUnreadId(item.id).then(
-      (itemId) => (itemId === null ? onNone?.() : navigation.setParams({ itemId })),
+      (itemId) => {
+        if (itemId !== null) navigation.setParams({ itemId });
+        onDone?.(itemId !== null);
+      },
       (error: unknown) => notifyFailure(error, "player.nextFailed"),
     );
   }
 
+  /** For Undo, which can outlast the Reader. */
+  async function showAgain(): Promise<void> {
+    if (navigation.isFocused()) navigation.setParams({ itemId: item.id });
+  }
+
   function nextItem(): void {
-    if (inPlayer) nextItemWithUndo();
-    else showNextUnread(() => notify({ message: { code: "player.nothingNext" } }));
+    if (inPlayer) return nextItemWithUndo();
+    showNextUnread((found) => {
+      if (found) offerUndo({ title: item.title, outcome: "skipped", undo: showAgain });
+      else notify({ message: { code: "player.nothingNext" } });
+    });
   }
 
   function markAsRead(): void {

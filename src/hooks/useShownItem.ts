@@ -1,5 +1,5 @@
 import { useQuery } from "@tanstack/react-query";
-import { useEffect } from "react";
+import { useEffect, useEffectEvent } from "react";
 
 import type { Item, Place } from "@/src/data/model";
 import { queryClient, queryKeys } from "@/src/data/queryClient";
@@ -25,6 +25,22 @@ async function loadShown(itemId: string): Promise<ShownItem> {
   return place ? { kind: "ready", place } : { kind: "gone" };
 }
 
+/** Calls back when the player leaves this item, for another one or for none. */
+export function useOnItemLeft(
+  itemId: string,
+  onLeft: (left: Place, nextId?: string) => void,
+): void {
+  const notify = useEffectEvent(onLeft);
+  useEffect(
+    () =>
+      player.store.subscribe(({ place }, { place: left }) => {
+        const nextId = place?.track.item.id;
+        if (left?.track.item.id === itemId && nextId !== itemId) notify(left, nextId);
+      }),
+    [itemId],
+  );
+}
+
 /** What the Reader shows: the player's place if it holds this item, and else the saved one. */
 export function useShownItem(itemId: string): ShownItem {
   const navigation = useAppNavigation();
@@ -37,17 +53,11 @@ export function useShownItem(itemId: string): ShownItem {
     gcTime: 0,
   });
 
-  useEffect(
-    () =>
-      player.store.subscribe(({ place }, { place: left }) => {
-        const nextId = place?.track.item.id;
-        if (left?.track.item.id !== itemId || nextId === itemId) return;
-        // Bridges the moment until the saved place has been read again.
-        queryClient.setQueryData<ShownItem>(shownKey(itemId), { kind: "ready", place: left });
-        if (nextId !== undefined) navigation.setParams({ itemId: nextId });
-      }),
-    [itemId, navigation],
-  );
+  useOnItemLeft(itemId, (left, nextId) => {
+    // Bridges the moment until the saved place has been read again.
+    queryClient.setQueryData<ShownItem>(shownKey(itemId), { kind: "ready", place: left });
+    if (nextId !== undefined) navigation.setParams({ itemId: nextId });
+  });
 
   if (live) return { kind: "ready", place: live };
   return saved.data ?? { kind: saved.isError ? "unreadable" : "loading" };

@@ -1,5 +1,124 @@
 // The Reader and its sheets.
 
-export const en = {};
+export const en = {
+  contents: "Contents",
+  contentsFailed: "The contents could not be read",
+  contentsFailedAdvice: "Close this and try again.",
+  sentenceHint: "Speaks from here",
+  skippedRun: "Skipped. Tap to read it aloud.",
+  currentSentence: "Current sentence",
+  returnTo: "Return to {{time}}",
+  dismiss: "Dismiss",
+  openFailed: "The page could not be opened in a browser.",
 
-export const ja: typeof en = {};
+  position: "Position",
+  elapsedOfTotal: "{{elapsed}} of {{total}}",
+  back: "Back {{seconds}} seconds",
+  forward: "Forward {{seconds}} seconds",
+  voice: "Voice",
+  next: "Next",
+
+  speed: "Speed",
+  faster: "Faster",
+  slower: "Slower",
+  speedNote: "Applies to everything you listen to.",
+
+  sleep: {
+    title: "Sleep timer",
+    chip: "Timer",
+    minutes: "{{minutes}} minutes",
+    minutesChip: "{{minutes}} min",
+    minutesLeft: "{{minutes}} min left",
+    endOfItem: "End of item",
+    endOfItemChip: "End",
+    off: "Off",
+    note: "Pauses at the end of a sentence, and keeps your place.",
+  },
+
+  summary: {
+    version: "Version",
+    original: "Original",
+    tenMinutes: "10-minute version",
+    create: "Create summary",
+    onDevice: "Made on this device.",
+    working: "Summarising",
+    progress: "Summarising… {{percent}}%",
+    failed: "The summary could not be made.",
+    unsupported: "Summaries are not available on this device: it has no supported language model.",
+  },
+
+  deleted: "This item was deleted",
+  deletedAdvice: "Go back to choose another.",
+  unopened: "This item could not be opened",
+  unopenedAdvice: "Go back and open it again.",
+  unreadable: "This text could not be read",
+  unreadableAdvice: "Your place is kept.",
+  fetchingAdvice: "Its text appears here as soon as it arrives.",
+  pending: "Waiting for the page",
+  pendingAdvice: "The app tries again when you return to it or reconnect, or you can retry now.",
+  failed: "Nothing to hear",
+  failedLinkAdvice: "Try again, or open the original, copy its text and paste that instead.",
+  failedFileAdvice: "Import a copy whose text can be selected, or paste the text instead.",
+};
+
+export const ja: typeof en = {
+  contents: "目次",
+  contentsFailed: "目次を読み込めませんでした",
+  contentsFailedAdvice: "いったん閉じて、もう一度お試しください。",
+  sentenceHint: "ここから読み上げます",
+  skippedRun: "省略します。タップで読み上げます。",
+  currentSentence: "現在の文へ",
+  returnTo: "{{time}}に戻る",
+  dismiss: "非表示にする",
+  openFailed: "ブラウザでページを開けませんでした。",
+
+  position: "再生位置",
+  elapsedOfTotal: "{{total}}のうち{{elapsed}}",
+  back: "{{seconds}}秒戻す",
+  forward: "{{seconds}}秒進める",
+  voice: "音声",
+  next: "次へ",
+
+  speed: "再生速度",
+  faster: "速くする",
+  slower: "遅くする",
+  speedNote: "すべての項目に適用されます。",
+
+  sleep: {
+    title: "スリープタイマー",
+    chip: "タイマー",
+    minutes: "{{minutes}}分",
+    minutesChip: "{{minutes}}分",
+    minutesLeft: "残り{{minutes}}分",
+    endOfItem: "この項目の終了時",
+    endOfItemChip: "終了時",
+    off: "オフ",
+    note: "文の区切りで一時停止します。再生位置は保存されます。",
+  },
+
+  summary: {
+    version: "表示する文章",
+    original: "原文",
+    tenMinutes: "10分の要約",
+    create: "要約を作成",
+    onDevice: "この端末の中で作成します。",
+    working: "要約を作成中",
+    progress: "要約を作成中… {{percent}}%",
+    failed: "要約を作成できませんでした。",
+    unsupported: "この端末には対応する言語モデルがないため、要約は利用できません。",
+  },
+
+  deleted: "この項目は削除されました",
+  deletedAdvice: "前の画面に戻って、ほかの項目を選んでください。",
+  unopened: "この項目を開けませんでした",
+  unopenedAdvice: "前の画面に戻って、もう一度開いてください。",
+  unreadable: "文章を読み込めませんでした",
+  unreadableAdvice: "再生位置は保存されています。",
+  fetchingAdvice: "取得でき次第、ここに本文を表示します。",
+  pending: "ページの取得待ちです",
+  pendingAdvice:
+    "アプリに戻ったときや、再び接続したときに自動で取得します。今すぐ再試行することもできます。",
+  failed: "読み上げる本文がありません",
+  failedLinkAdvice: "再試行するか、元のページを開いて本文をコピーし、貼り付けてください。",
+  failedFileAdvice: "文字を選択できるファイルを読み込むか、本文をコピーして貼り付けてください。",
+};

@@ -10,6 +10,7 @@ import { currentProps } from "@/src/components/reader/platformProps";
 import { layout, space, textStyles, useAppTheme } from "@/src/components/theme";
 import type { Sentence, SourceType } from "@/src/data/model";
 import { useSettings } from "@/src/hooks/useSettings";
+import { t } from "@/src/locales";
 import { ticksToSeconds } from "@/src/text/sentences/timeline";
 
 const MAX_LINES = 2;
@@ -34,7 +35,7 @@ export function ContentsRow(props: Props): ReactElement {
   return (
     <CardButton
       {...currentProps(current)}
-      aria-label={`${heading.text}, ${time}`}
+      aria-label={t("common.list", { first: heading.text, second: time })}
       testID={`heading-${heading.index}${current ? "-current" : ""}`}
       onPress={() => onPress(heading)}
     >

@@ -1,33 +1,45 @@
 import type { ComponentProps, ReactElement } from "react";
-import { Pressable, StyleSheet, Text, useWindowDimensions, View } from "react-native";
+import { Pressable, StyleSheet, Text, View } from "react-native";
 
 import { Glyph } from "@/src/components/common/Glyph";
 import { singleTap } from "@/src/components/common/singleTap";
-import { size, space, textStyles } from "@/src/components/theme";
+import { size, space, textStyles, type SourceColors } from "@/src/components/theme";
 
-/** Past this text size the icons are left out, so that the chips keep to one line. */
-const MAX_SCALE_WITH_GLYPH = 1.2;
+const MAX_TEXT_SCALE = 1.6;
 
 interface Props {
   icon: ComponentProps<typeof Glyph>["name"];
   text: string;
+  shows: "icon" | "text" | "both";
   label: string;
-  color: string;
+  colors: SourceColors;
+  /** Swaps its colours, to show that something is switched on. */
+  filled?: boolean;
   onPress: () => void;
 }
 
-export function PlayerChip({ icon, text, label, color, onPress }: Props): ReactElement {
-  const { fontScale } = useWindowDimensions();
+export function PlayerChip(props: Props): ReactElement {
+  const { icon, text, shows, label, colors, filled, onPress } = props;
+  const color = filled ? colors.solid : colors.onSolid;
+  const [restingAlpha, pressedAlpha] = filled ? ["ff", "cc"] : ["1a", "40"];
   return (
     <Pressable role="button" aria-label={label} onPress={singleTap(onPress)} style={styles.target}>
       {({ pressed }) => (
-        <View style={[styles.chip, { backgroundColor: `${color}${pressed ? "40" : "1a"}` }]}>
-          {fontScale <= MAX_SCALE_WITH_GLYPH && (
-            <Glyph name={icon} size={size.chipGlyph} color={color} />
+        <View
+          style={[
+            styles.chip,
+            { backgroundColor: colors.onSolid + (pressed ? pressedAlpha : restingAlpha) },
+          ]}
+        >
+          {shows !== "text" && <Glyph name={icon} size={size.chipGlyph} color={color} />}
+          {shows !== "icon" && (
+            <Text
+              maxFontSizeMultiplier={MAX_TEXT_SCALE}
+              style={[textStyles.caption, styles.text, { color }]}
+            >
+              {text}
+            </Text>
           )}
-          <Text maxFontSizeMultiplier={2} style={[textStyles.caption, styles.text, { color }]}>
-            {text}
-          </Text>
         </View>
       )}
     </Pressable>
@@ -37,6 +49,7 @@ export function PlayerChip({ icon, text, label, color, onPress }: Props): ReactE
 const styles = StyleSheet.create({
   target: {
     flexGrow: 1,
+    minWidth: size.target,
     maxWidth: size.target * 3,
     minHeight: size.target,
     paddingVertical: space.xs,
@@ -47,7 +60,7 @@ const styles = StyleSheet.create({
     alignItems: "center",
     justifyContent: "center",
     gap: space.xs,
-    paddingHorizontal: space.s,
+    paddingHorizontal: space.xs,
     borderRadius: size.target,
   },
   text: { fontWeight: "700", fontVariant: ["tabular-nums"] },

@@ -9,6 +9,7 @@ import { Scrubber } from "@/src/components/reader/Scrubber";
 import { size, space, useAppTheme } from "@/src/components/theme";
 import type { Place } from "@/src/data/model";
 import type { ReaderControls } from "@/src/hooks/useReaderControls";
+import { t } from "@/src/locales";
 import { SKIP_SECONDS } from "@/src/services/session/mediaSession";
 
 interface Props {
@@ -22,7 +23,7 @@ export function PlayerControls({ place, controls, sideBySide }: Props): ReactEle
   const { item } = place.track;
   const { solid, onSolid: color } = useAppTheme().sources[item.sourceType];
   const insets = useSafeAreaInsets();
-  const { height, fontScale } = useWindowDimensions();
+  const { width, height, fontScale } = useWindowDimensions();
   const compact = !sideBySide && height / fontScale < size.tallScreen;
   const skipGlyph = compact ? size.skipGlyphSmall : size.skipGlyph;
 
@@ -39,27 +40,31 @@ export function PlayerControls({ place, controls, sideBySide }: Props): ReactEle
         <View style={styles.transport}>
           <GlyphButton
             icon="rewind-15"
-            label="Back 15 seconds"
+            label={t("reader.back", { seconds: SKIP_SECONDS })}
             color={color}
             glyphSize={skipGlyph}
             onPress={() => controls.skip(-SKIP_SECONDS)}
           />
           <GlyphButton
             icon={controls.playing ? "pause" : "play"}
-            label={controls.playing ? "Pause" : "Play"}
+            label={t(controls.playing ? "common.pause" : "common.play")}
             color={color}
             glyphSize={compact ? size.largeTarget : size.playGlyph}
             onPress={singleTap(controls.togglePlaying)}
           />
           <GlyphButton
             icon="fast-forward-15"
-            label="Forward 15 seconds"
+            label={t("reader.forward", { seconds: SKIP_SECONDS })}
             color={color}
             glyphSize={skipGlyph}
             onPress={() => controls.skip(SKIP_SECONDS)}
           />
         </View>
-        <PlayerChips language={item.language} color={color} onNextItem={controls.nextItem} />
+        <PlayerChips
+          item={item}
+          blockWidth={sideBySide ? size.playerBeside : width}
+          onNextItem={controls.nextItem}
+        />
       </View>
     </View>
   );

@@ -190,7 +190,7 @@ test("a pending link says why it waits, and a retry opens its text", async () =>
 
 test("a failed file says why, and can be deleted", async () => {
   const scan = source("a", { title: "Scan", sourceType: "pdf", fileName: "scan.pdf" });
-  await saveUnreadyItem(scan, "failed", "This PDF has no selectable text.");
+  await saveUnreadyItem(scan, "failed", { code: "pdf.noText" });
   await showApp();
   await openItem("Scan");
   expect(screen.getByText(/no selectable text.*paste the text/s)).toBeOnTheScreen();

@@ -14,6 +14,7 @@ import { useAppNavigation, type RootStackParamList } from "@/src/hooks/navigatio
 import { useReturnPlace } from "@/src/hooks/useReturnPlace";
 import { useShownItem } from "@/src/hooks/useShownItem";
 import { useSummaryState } from "@/src/hooks/useSummary";
+import { t } from "@/src/locales";
 
 export function ReaderScreen(): ReactElement {
   const { itemId } = useRoute<RouteProp<RootStackParamList, "Reader">>().params;
@@ -41,12 +42,12 @@ export function ReaderScreen(): ReactElement {
         {shown.kind === "gone" && (
           <ErrorView
             icon="delete-outline"
-            title="This item was deleted"
-            text="Go back to choose another."
+            title={t("reader.deleted")}
+            text={t("reader.deletedAdvice")}
           />
         )}
         {shown.kind === "unreadable" && (
-          <ErrorView title="This item could not be opened" text="Go back and open it again." />
+          <ErrorView title={t("reader.unopened")} text={t("reader.unopenedAdvice")} />
         )}
         <ToastHost />
       </View>

@@ -4,6 +4,7 @@ import { useSafeAreaInsets } from "react-native-safe-area-context";
 
 import { Caption } from "@/src/components/common/Caption";
 import { Header } from "@/src/components/common/Header";
+import { IconAction } from "@/src/components/common/IconAction";
 import { ContentsButton } from "@/src/components/reader/ContentsButton";
 import { ItemTitle } from "@/src/components/reader/ItemTitle";
 import { MarkAsReadButton } from "@/src/components/reader/MarkAsReadButton";
@@ -18,9 +19,8 @@ import { useAppNavigation } from "@/src/hooks/navigation";
 import { hasContents } from "@/src/hooks/useHeadings";
 import { useReaderControls } from "@/src/hooks/useReaderControls";
 import { isLong, useSummarySupportCheck } from "@/src/hooks/useSummary";
-
-const NO_SUMMARIES =
-  "Summaries are not available on this device: it has no supported language model.";
+import { t } from "@/src/locales";
+import { openOriginal } from "@/src/services/openOriginal";
 
 interface Props {
   place: Place;
@@ -33,6 +33,7 @@ interface Props {
 export function ReadyItem({ place, returnPlace, summaryState }: Props): ReactElement {
   const { track } = place;
   const { item } = track;
+  const { sourceUrl } = item;
   const navigation = useAppNavigation();
   const { colors } = useAppTheme();
   const controls = useReaderControls(place);
@@ -54,6 +55,14 @@ export function ReadyItem({ place, returnPlace, summaryState }: Props): ReactEle
         <OtherItemPlayer shownItemId={item.id} />
         <View style={[styles.top, !titleInView && { borderColor: colors.outlineVariant }]}>
           <Header compact title={titleInView ? undefined : item.title} onBack={navigation.goBack}>
+            {sourceUrl !== null && (
+              <IconAction
+                icon="open-in-new"
+                label={t("common.openOriginal")}
+                color={colors.onSurface}
+                onPress={() => openOriginal(sourceUrl)}
+              />
+            )}
             {hasContents(track) && <ContentsButton place={place} onSelect={controls.playFrom} />}
             <MarkAsReadButton item={item} onPress={controls.markAsRead} />
           </Header>
@@ -74,7 +83,7 @@ export function ReadyItem({ place, returnPlace, summaryState }: Props): ReactEle
           onTitleInView={setTitleInView}
           renderTitle={(firstSentence) => (
             <ItemTitle item={item} firstSentence={firstSentence}>
-              {summary === "unsupported" && <Caption>{NO_SUMMARIES}</Caption>}
+              {summary === "unsupported" && <Caption>{t("reader.summary.unsupported")}</Caption>}
             </ItemTitle>
           )}
         />

@@ -9,6 +9,7 @@ import { UserText } from "@/src/components/common/ItemText";
 import { layout, size, space, textStyles, useAppTheme } from "@/src/components/theme";
 import type { Place } from "@/src/data/model";
 import { useSettings } from "@/src/hooks/useSettings";
+import { t } from "@/src/locales";
 import { player } from "@/src/services/player";
 import { ticksToSeconds } from "@/src/text/sentences/timeline";
 
@@ -21,17 +22,18 @@ interface Props {
   onPress: () => void;
 }
 
-/** The way back after a long jump. */
+/** The way back after a long jump. A press swaps the two places, so a double tap counts as one. */
 export function ReturnBar({ place, showTitle, onPress }: Props): ReactElement {
   const { item } = place.track;
   const { soft, accent: color } = useAppTheme().sources[item.sourceType];
   const { rate } = useSettings();
-  const label = `Return to ${formatTime(ticksToSeconds(place.sentence.tickStart, rate))}`;
+  const time = formatTime(ticksToSeconds(place.sentence.tickStart, rate));
+  const label = t("reader.returnTo", { time });
   return (
     <View style={{ backgroundColor: soft }}>
       <View style={[layout.column, styles.bar]}>
         <CardButton
-          aria-label={showTitle ? `${label}, ${item.title}` : label}
+          aria-label={showTitle ? t("common.list", { first: label, second: item.title }) : label}
           onPress={onPress}
           style={layout.fill}
         >
@@ -58,7 +60,7 @@ export function ReturnBar({ place, showTitle, onPress }: Props): ReactElement {
         </CardButton>
         <IconAction
           icon="close"
-          label="Dismiss"
+          label={t("reader.dismiss")}
           color={color}
           onPress={() => player.dismissReturnPlace()}
         />

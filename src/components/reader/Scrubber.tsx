@@ -9,6 +9,7 @@ import { useCurrentTick } from "@/src/hooks/useCurrentTick";
 import type { ReaderControls } from "@/src/hooks/useReaderControls";
 import { useScreenReader } from "@/src/hooks/useScreenReader";
 import { useSettings } from "@/src/hooks/useSettings";
+import { t } from "@/src/locales";
 import { SKIP_SECONDS } from "@/src/services/session/mediaSession";
 import { ticksToSeconds } from "@/src/text/sentences/timeline";
 
@@ -37,9 +38,10 @@ interface Props {
 
 export function Scrubber({ place, controls, color }: Props): ReactElement {
   const { rate } = useSettings();
-  const { ticks } = place.track.extent;
   const { dragged, dragProps } = useScrubDrag(OVERHANG, controls.scrub);
   const tick = useCurrentTick(place);
+  // A skipped run that is read on a tap is not on the timeline, and can take the clock past its end.
+  const ticks = Math.max(place.track.extent.ticks, dragged === null ? tick : 0);
   const fraction = dragged ?? tick / Math.max(1, ticks);
   const total = ticksToSeconds(ticks, rate);
   const elapsed = fraction * total;
@@ -68,11 +70,14 @@ export function Scrubber({ place, controls, color }: Props): ReactElement {
         tabIndex={0}
         // iOS takes swipes only for this name of the role. Browsers get "slider".
         accessibilityRole="adjustable"
-        aria-label="Position"
+        aria-label={t("reader.position")}
         aria-valuemin={0}
         aria-valuemax={100}
         aria-valuenow={Math.round(announced * 100)}
-        aria-valuetext={`${formatTime(announced * total)} of ${formatTime(total)}`}
+        aria-valuetext={t("reader.elapsedOfTotal", {
+          elapsed: formatTime(announced * total),
+          total: formatTime(total),
+        })}
         accessibilityActions={ACTIONS}
         onAccessibilityAction={({ nativeEvent }) => step(nativeEvent.actionName)}
         onFocus={() => setFocused(true)}

@@ -20,7 +20,7 @@ interface Props {
   sentences: Sentence[];
   openingIndex: number;
   pages: SentenceWindow;
-  /** Draws the title row, given the item's first sentence. */
+  /** Draws the title row, given the item's first sentence that has words. */
   renderTitle: (first: Sentence) => ReactElement;
   /** Turns auto-scrolling off. */
   scrollLocked: boolean;
@@ -63,7 +63,10 @@ export function SentenceList(props: Props): ReactElement {
   });
 
   function renderRow({ item: row }: { item: Row }): ReactElement | null {
-    if (row === "title") return sentences[0] ? props.renderTitle(sentences[0]) : null;
+    if (row === "title") {
+      const first = sentences.find(({ spoken }) => spoken !== "") ?? sentences[0];
+      return first ? props.renderTitle(first) : null;
+    }
     return (
       <SentenceRow
         sentence={row}

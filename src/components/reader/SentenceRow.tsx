@@ -3,6 +3,7 @@ import { Pressable, StyleSheet, View } from "react-native";
 
 import { singleTap } from "@/src/components/common/singleTap";
 import { CurrentMark } from "@/src/components/reader/CurrentMark";
+import { SkippedLabel, startsSkippedRun } from "@/src/components/reader/SkippedLabel";
 import { sentenceProps } from "@/src/components/reader/platformProps";
 import { SentenceText } from "@/src/components/reader/SentenceText";
 import { layout, radius, size, space, useAppTheme } from "@/src/components/theme";
@@ -34,6 +35,7 @@ export const SentenceRow = memo(function SentenceRow(props: Props): ReactElement
 
   return (
     <View style={[layout.column, styles.row, { paddingTop: gap }]}>
+      {startsSkippedRun(sentence, previous) && <SkippedLabel onPress={() => onPress(sentence)} />}
       <Pressable
         {...sentenceProps(selected)}
         testID={`sentence-${sentence.index}${current ? "-current" : ""}`}

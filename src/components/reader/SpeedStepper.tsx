@@ -1,4 +1,4 @@
-import type { ReactElement } from "react";
+import { useEffect, useState, type ReactElement } from "react";
 import { ScrollView, StyleSheet, View } from "react-native";
 import { Text } from "react-native-paper";
 
@@ -8,28 +8,22 @@ import { fontSize, size, space, useAppTheme } from "@/src/components/theme";
 import { formatRate, MAX_RATE, MIN_RATE, RATE_STEP } from "@/src/data/model";
 import { useAnnouncement } from "@/src/hooks/useAnnouncement";
 import { useSettings } from "@/src/hooks/useSettings";
+import { t } from "@/src/locales";
 import { changeSettings, settingsStore } from "@/src/services/library/settings";
+
+const REPEAT_MS = 150;
 
 function step(by: number): void {
   void changeSettings({ rate: settingsStore.getState().rate + by });
 }
 
-/** At a limit its button only fades: a disabled one would drop the keyboard's focus. */
 export function SpeedStepper(): ReactElement {
   const { rate } = useSettings();
-  const { colors } = useAppTheme();
-  const colorFor = (limit: number): string => (rate === limit ? colors.outline : colors.onSurface);
   useAnnouncement(formatRate(rate));
   return (
     <ScrollView alwaysBounceVertical={false} contentContainerStyle={styles.body}>
       <View style={styles.stepper}>
-        <GlyphButton
-          icon={rate === MIN_RATE ? "minus-circle-outline" : "minus-circle"}
-          label="Slower"
-          color={colorFor(MIN_RATE)}
-          glyphSize={size.stepperGlyph}
-          onPress={() => step(-RATE_STEP)}
-        />
+        <StepButton sign="minus" label={t("reader.slower")} atLimit={rate === MIN_RATE} />
         <Text
           testID="speed-value"
           aria-live="polite"
@@ -38,16 +32,42 @@ export function SpeedStepper(): ReactElement {
         >
           {formatRate(rate)}
         </Text>
-        <GlyphButton
-          icon={rate === MAX_RATE ? "plus-circle-outline" : "plus-circle"}
-          label="Faster"
-          color={colorFor(MAX_RATE)}
-          glyphSize={size.stepperGlyph}
-          onPress={() => step(RATE_STEP)}
-        />
+        <StepButton sign="plus" label={t("reader.faster")} atLimit={rate === MAX_RATE} />
       </View>
-      <Caption style={styles.note}>Applies to everything you listen to.</Caption>
+      <Caption style={styles.note}>{t("reader.speedNote")}</Caption>
     </ScrollView>
+  );
+}
+
+interface StepButtonProps {
+  sign: "minus" | "plus";
+  label: string;
+  atLimit: boolean;
+}
+
+/** Repeats while it is held. At its limit it only fades: disabled, it would drop the keyboard's focus. */
+function StepButton({ sign, label, atLimit }: StepButtonProps): ReactElement {
+  const { colors } = useAppTheme();
+  const by = sign === "plus" ? RATE_STEP : -RATE_STEP;
+  const [held, setHeld] = useState(false);
+
+  useEffect(() => {
+    if (!held || atLimit) return;
+    step(by);
+    const timer = setInterval(() => step(by), REPEAT_MS);
+    return () => clearInterval(timer);
+  }, [held, atLimit, by]);
+
+  return (
+    <GlyphButton
+      icon={atLimit ? `${sign}-circle-outline` : `${sign}-circle`}
+      label={label}
+      color={atLimit ? colors.outline : colors.onSurface}
+      glyphSize={size.stepperGlyph}
+      onPress={() => step(by)}
+      onLongPress={() => setHeld(true)}
+      onPressOut={() => setHeld(false)}
+    />
   );
 }
 

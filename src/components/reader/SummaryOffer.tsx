@@ -7,6 +7,7 @@ import { Caption } from "@/src/components/common/Caption";
 import { layout, space } from "@/src/components/theme";
 import type { SummaryState } from "@/src/data/model";
 import { useSummaryProgress } from "@/src/hooks/useSummary";
+import { t } from "@/src/locales";
 import { cancelSummary, createSummary } from "@/src/services/summary/summaries";
 
 interface Props {
@@ -20,15 +21,15 @@ export function SummaryOffer({ itemId, state }: Props): ReactElement {
   const generating = state === "generating";
   const idle =
     state === "failed"
-      ? { note: "The summary could not be made.", action: "Retry" }
-      : { note: "Made on this device.", action: "Create summary" };
+      ? { note: t("reader.summary.failed"), action: t("common.retry") }
+      : { note: t("reader.summary.onDevice"), action: t("reader.summary.create") };
   const { note, action } = generating
-    ? { note: `Summarising… ${percent}%`, action: "Cancel" }
+    ? { note: t("reader.summary.progress", { percent }), action: t("common.cancel") }
     : idle;
 
   return (
     <View style={styles.offer}>
-      {generating && <ActivityIndicator aria-label="Summarising" />}
+      {generating && <ActivityIndicator aria-label={t("reader.summary.working")} />}
       <Caption maxFontSizeMultiplier={1.3} style={layout.fill}>
         {note}
       </Caption>

@@ -6,11 +6,7 @@ import { SummaryOffer } from "@/src/components/reader/SummaryOffer";
 import { layout, space } from "@/src/components/theme";
 import type { SummaryState, Track, Variant } from "@/src/data/model";
 import { useVariantChoice } from "@/src/hooks/useSummary";
-
-const VARIANTS: { value: Variant; label: string }[] = [
-  { value: "original", label: "Original" },
-  { value: "summary", label: "10-minute version" },
-];
+import { t } from "@/src/locales";
 
 interface Props {
   track: Track;
@@ -23,7 +19,15 @@ export function SummaryToggle({ track, state, onSwitch }: Props): ReactElement {
   const offered = state === "generating" || (chosen === "summary" && state !== "ready");
   return (
     <View style={[layout.column, styles.frame]}>
-      <Segments label="Version" options={VARIANTS} value={chosen} onChange={choose} />
+      <Segments
+        label={t("reader.summary.version")}
+        options={[
+          { value: "original", label: t("reader.summary.original") },
+          { value: "summary", label: t("reader.summary.tenMinutes") },
+        ]}
+        value={chosen}
+        onChange={choose}
+      />
       {offered && <SummaryOffer itemId={track.item.id} state={state} />}
     </View>
   );

@@ -10,6 +10,7 @@ import type { Place, Sentence } from "@/src/data/model";
 import type { ReaderControls } from "@/src/hooks/useReaderControls";
 import { useScreenReader } from "@/src/hooks/useScreenReader";
 import { useSentenceWindow } from "@/src/hooks/useSentenceWindow";
+import { t } from "@/src/locales";
 
 interface Props {
   place: Place;
@@ -38,9 +39,9 @@ export function TextView({ layoutReady, ...listProps }: Props): ReactElement {
   return (
     <View style={layout.fill}>
       {pages.failed && (
-        <ErrorView title="This text could not be read" text="Your place is kept.">
+        <ErrorView title={t("reader.unreadable")} text={t("reader.unreadableAdvice")}>
           <ActionButton mode="contained" onPress={pages.reopen}>
-            Retry
+            {t("common.retry")}
           </ActionButton>
         </ErrorView>
       )}
@@ -65,7 +66,7 @@ export function TextView({ layoutReady, ...listProps }: Props): ReactElement {
             onPress={showCurrentSentence}
             style={styles.pill}
           >
-            Current sentence
+            {t("reader.currentSentence")}
           </ActionButton>
         </View>
       )}

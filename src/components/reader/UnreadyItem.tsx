@@ -6,33 +6,34 @@ import { ItemTitle } from "@/src/components/reader/ItemTitle";
 import { ErrorView } from "@/src/components/reader/ErrorView";
 import type { Item } from "@/src/data/model";
 import { useAppNavigation } from "@/src/hooks/navigation";
-import { translate } from "@/src/locales";
+import { t, translate } from "@/src/locales";
 import { retryItem } from "@/src/services/intake/sources/addLink";
 import { deleteItem } from "@/src/services/library/deletion";
+import { openOriginal } from "@/src/services/openOriginal";
 import { notifyFailure } from "@/src/services/toasts";
 
 const FETCHING = {
   icon: "download-outline",
-  title: "Getting the page…",
-  advice: "Its text appears here as soon as it arrives.",
+  title: "common.gettingPage",
+  advice: "reader.fetchingAdvice",
 } as const;
 
 const PENDING = {
   icon: "clock-outline",
-  title: "Waiting for the page",
-  advice: "The app tries again when you return to it or reconnect, or you can retry now.",
+  title: "reader.pending",
+  advice: "reader.pendingAdvice",
 } as const;
 
 const FAILED_LINK = {
   icon: "alert-circle-outline",
-  title: "Nothing to hear",
-  advice: "Try again, or copy its text in your browser and paste that instead.",
+  title: "reader.failed",
+  advice: "reader.failedLinkAdvice",
 } as const;
 
 const FAILED_FILE = {
   icon: "alert-circle-outline",
-  title: "Nothing to hear",
-  advice: "Import a copy whose text can be selected, or paste the text instead.",
+  title: "reader.failed",
+  advice: "reader.failedFileAdvice",
 } as const;
 
 /** A pending or failed item: why it cannot be heard, and what to do next. */
@@ -42,7 +43,8 @@ export function UnreadyItem({ item }: { item: Item }): ReactElement {
     mutationFn: () => retryItem(item.id),
     onError: (error) => notifyFailure(error, "intake.notFetched"),
   });
-  const isLink = item.sourceUrl !== null;
+  const { sourceUrl } = item;
+  const isLink = sourceUrl !== null;
   const failure = isLink ? FAILED_LINK : FAILED_FILE;
   const fetching = item.status === "pending" && item.errorMessage === null;
   const waiting = fetching ? FETCHING : PENDING;
@@ -57,8 +59,8 @@ export function UnreadyItem({ item }: { item: Item }): ReactElement {
     <ErrorView
       heading={<ItemTitle item={item} />}
       icon={icon}
-      title={title}
-      text={[item.errorMessage && translate(item.errorMessage), advice]
+      title={t(title)}
+      text={[item.errorMessage && translate(item.errorMessage), t(advice)]
         .filter(Boolean)
         .join("\n\n")}
     >
@@ -69,11 +71,16 @@ export function UnreadyItem({ item }: { item: Item }): ReactElement {
           disabled={fetching || retry.isPending}
           onPress={() => retry.mutate()}
         >
-          Retry
+          {t("common.retry")}
+        </ActionButton>
+      )}
+      {isLink && (
+        <ActionButton mode="outlined" onPress={() => openOriginal(sourceUrl)}>
+          {t("common.openOriginal")}
         </ActionButton>
       )}
       <ActionButton mode="outlined" onPress={remove}>
-        Delete
+        {t("common.delete")}
       </ActionButton>
     </ErrorView>
   );

@@ -1,5 +1,7 @@
 import type { PressableProps, ScrollViewProps } from "react-native";
 
+import { t } from "@/src/locales";
+
 export interface ScrollInputHandlers {
   /** Something other than a finger is about to scroll the list, such as a wheel or a key. */
   onInput: () => void;
@@ -16,7 +18,7 @@ export function scrollInputProps({
 }
 
 export function sentenceProps(selected: boolean): PressableProps {
-  return { role: "button", "aria-selected": selected, accessibilityHint: "Speaks from here" };
+  return { role: "button", "aria-selected": selected, accessibilityHint: t("reader.sentenceHint") };
 }
 
 /** Marks a button as the current one of its list. */

@@ -5,19 +5,21 @@ import { ConfirmSheet } from "@/src/components/common/ConfirmSheet";
 import { PressableSetting } from "@/src/components/settings/PressableSetting";
 import { size, useAppTheme } from "@/src/components/theme";
 import { useBacklogCounts } from "@/src/hooks/useBacklog";
+import { t } from "@/src/locales";
 import { deleteReadItems } from "@/src/services/library/deletion";
 
 export function DeleteReadRow(): ReactElement {
   const { colors } = useAppTheme();
   const [asking, setAsking] = useState(false);
   const count = useBacklogCounts()?.read ?? 0;
-  const items = count === 1 ? "1 read item" : `${count} read items`;
 
   return (
     <>
       <PressableSetting
-        title="Delete all read items"
-        explanation={count > 0 ? `Erase ${items} from this device.` : "You have no read items."}
+        title={t("settings.deleteRead.title")}
+        explanation={
+          count > 0 ? t("settings.deleteRead.note", { count }) : t("settings.deleteRead.none")
+        }
         disabled={count === 0}
         onPress={() => setAsking(true)}
         control={
@@ -30,9 +32,9 @@ export function DeleteReadRow(): ReactElement {
       />
       <ConfirmSheet
         visible={asking}
-        question={`Delete ${items}?`}
-        consequence="The text, summaries and progress are erased from this device. This cannot be undone."
-        confirmLabel="Delete"
+        question={t("settings.deleteRead.question", { count })}
+        consequence={t("settings.deleteRead.consequence")}
+        confirmLabel={t("common.delete")}
         onConfirm={() => void deleteReadItems()}
         onDismiss={() => setAsking(false)}
       />

@@ -10,48 +10,47 @@ import { PrivacyStatement } from "@/src/components/settings/PrivacyStatement";
 import { SettingText } from "@/src/components/settings/SettingText";
 import { SwitchRow } from "@/src/components/settings/SwitchRow";
 import { layout, space } from "@/src/components/theme";
-import type { Variant } from "@/src/data/model";
+import { variantSchema } from "@/src/data/model";
 import { useSettings } from "@/src/hooks/useSettings";
+import { t } from "@/src/locales";
 import { changeSettings } from "@/src/services/library/settings";
-
-const VIEWS: { value: Variant; label: string }[] = [
-  { value: "original", label: "Original" },
-  { value: "summary", label: "Summary" },
-];
 
 export function SettingsScreen(): ReactElement {
   const settings = useSettings();
   return (
-    <Screen title="Settings">
+    <Screen title={t("common.settings")}>
       <ScrollView contentContainerStyle={[layout.column, styles.content]}>
         <View style={styles.rows}>
           <SwitchRow
-            title="Auto-continue"
-            explanation="When an item ends, go on to the next unread one."
+            title={t("settings.autoContinue")}
+            explanation={t("settings.autoContinueNote")}
             value={settings.autoContinue}
             onChange={(autoContinue) => void changeSettings({ autoContinue })}
           />
           <SwitchRow
-            title="Auto-mark as read"
-            explanation="Move an item to Read once you have heard it to the end."
+            title={t("settings.autoMarkRead")}
+            explanation={t("settings.autoMarkReadNote")}
             value={settings.autoMarkRead}
             onChange={(autoMarkRead) => void changeSettings({ autoMarkRead })}
           />
           <Panel style={styles.view}>
             <SettingText
-              title="Default view"
-              explanation="Which text an item starts in, once it has a summary."
+              title={t("settings.defaultView")}
+              explanation={t("settings.defaultViewNote")}
             />
             <Segments
-              label="Default view"
-              options={VIEWS}
+              label={t("settings.defaultView")}
+              options={variantSchema.options.map((value) => ({
+                value,
+                label: t(`settings.${value}`),
+              }))}
               value={settings.defaultVariant}
               onChange={(defaultVariant) => void changeSettings({ defaultVariant })}
             />
           </Panel>
           <DeleteReadRow />
         </View>
-        <SectionTitle>Privacy</SectionTitle>
+        <SectionTitle>{t("settings.privacy.title")}</SectionTitle>
         <PrivacyStatement />
       </ScrollView>
     </Screen>

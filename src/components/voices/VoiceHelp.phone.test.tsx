@@ -21,7 +21,7 @@ if (Platform.OS === "ios") {
     expect(sendIntent).toHaveBeenCalledWith("com.android.settings.TTS_SETTINGS");
     await waitFor(() =>
       expect(toastStore.getState().toasts).toMatchObject([
-        { message: expect.stringContaining("text-to-speech") },
+        { message: { code: "voices.settingsFailed" } },
       ]),
     );
   });

@@ -4,6 +4,7 @@ import { StyleSheet, View } from "react-native";
 import { ActionButton } from "@/src/components/common/ActionButton";
 import { Caption } from "@/src/components/common/Caption";
 import { space } from "@/src/components/theme";
+import { t } from "@/src/locales";
 import { openSpeechSettings, voiceHelp } from "@/src/services/speech";
 import { notifyFailure } from "@/src/services/toasts";
 
@@ -17,7 +18,7 @@ export function VoiceHelp(): ReactElement {
       <Caption>{voiceHelp}</Caption>
       {openSpeechSettings && (
         <ActionButton mode="outlined" onPress={openSettings}>
-          Open speech settings
+          {t("voices.openSettings")}
         </ActionButton>
       )}
     </View>

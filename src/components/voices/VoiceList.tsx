@@ -16,7 +16,7 @@ import { chooseVoice, chosenVoiceId } from "@/src/services/speech/voiceChoice";
 export function VoiceList({ languages }: { languages: Language[] }): ReactElement {
   const { data: voices } = useVoices();
   const settings = useSettings();
-  if (!voices) return <ActivityIndicator aria-label="Looking for voices" style={styles.note} />;
+  if (!voices) return <ActivityIndicator aria-label={t("voices.loading")} style={styles.note} />;
 
   const sections = languages.map((language) => ({
     key: language,
@@ -51,7 +51,7 @@ export function VoiceList({ languages }: { languages: Language[] }): ReactElemen
       renderSectionFooter={({ section }) =>
         section.data.length > 0 ? null : (
           <Panel style={styles.note}>
-            <Text style={textStyles.body}>No {section.name} voice is installed.</Text>
+            <Text style={textStyles.body}>{t("voices.none", { language: section.name })}</Text>
           </Panel>
         )
       }

@@ -7,14 +7,9 @@ import { CardButton } from "@/src/components/common/CardButton";
 import { IconAction } from "@/src/components/common/IconAction";
 import { layout, radius, size, space, textStyles, useAppTheme } from "@/src/components/theme";
 import type { Voice } from "@/src/data/model";
+import { t } from "@/src/locales";
 import { changeSettings } from "@/src/services/library/settings";
 import { player } from "@/src/services/player";
-
-const QUALITY_LABELS: Record<Voice["quality"], string> = {
-  default: "Default",
-  enhanced: "Enhanced",
-  premium: "Premium",
-};
 
 interface Props {
   voice: Voice;
@@ -25,7 +20,7 @@ interface Props {
 
 export function VoiceRow({ voice, selected, first, last }: Props): ReactElement {
   const { colors } = useAppTheme();
-  const detail = `${QUALITY_LABELS[voice.quality]} · ${voice.locale}`;
+  const detail = `${t(`voices.quality.${voice.quality}`)} · ${voice.locale}`;
   const choice =
     voice.language === "ja" ? { voiceJa: voice.identifier } : { voiceEn: voice.identifier };
   return (
@@ -57,7 +52,7 @@ export function VoiceRow({ voice, selected, first, last }: Props): ReactElement 
       </CardButton>
       <IconAction
         icon="volume-high"
-        label={`Preview ${voice.name}`}
+        label={t("voices.preview", { name: voice.name })}
         onPress={() => player.previewVoice(voice)}
       />
     </View>
