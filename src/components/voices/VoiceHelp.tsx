@@ -15,7 +15,7 @@ function openSettings(): void {
 export function VoiceHelp(): ReactElement {
   return (
     <View style={styles.help}>
-      <Caption>{voiceHelp}</Caption>
+      <Caption>{t(voiceHelp)}</Caption>
       {openSpeechSettings && (
         <ActionButton mode="outlined" onPress={openSettings}>
           {t("voices.openSettings")}

@@ -7,9 +7,10 @@ import { CardButton } from "@/src/components/common/CardButton";
 import { IconAction } from "@/src/components/common/IconAction";
 import { layout, radius, size, space, textStyles, useAppTheme } from "@/src/components/theme";
 import type { Voice } from "@/src/data/model";
-import { t } from "@/src/locales";
+import { t, translate } from "@/src/locales";
 import { changeSettings } from "@/src/services/library/settings";
 import { player } from "@/src/services/player";
+import { voiceName } from "@/src/services/speech/offeredVoices";
 
 interface Props {
   voice: Voice;
@@ -20,6 +21,7 @@ interface Props {
 
 export function VoiceRow({ voice, selected, first, last }: Props): ReactElement {
   const { colors } = useAppTheme();
+  const name = translate(voiceName(voice));
   const detail = `${t(`voices.quality.${voice.quality}`)} · ${voice.locale}`;
   const choice =
     voice.language === "ja" ? { voiceJa: voice.identifier } : { voiceEn: voice.identifier };
@@ -45,14 +47,14 @@ export function VoiceRow({ voice, selected, first, last }: Props): ReactElement 
             color={selected ? colors.primary : colors.outline}
           />
           <View style={layout.fill}>
-            <Text style={[textStyles.body, selected && styles.selected]}>{voice.name}</Text>
+            <Text style={[textStyles.body, selected && styles.selected]}>{name}</Text>
             <Caption>{detail}</Caption>
           </View>
         </View>
       </CardButton>
       <IconAction
         icon="volume-high"
-        label={t("voices.preview", { name: voice.name })}
+        label={t("voices.preview", { name })}
         onPress={() => player.previewVoice(voice)}
       />
     </View>
