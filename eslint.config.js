@@ -112,7 +112,8 @@ module.exports = defineConfig([
               message: "The player and the text code know no platform and no React.",
             },
             {
-              regex: "/(speech|session)($|/(?!(speechEngine|voiceChoice|mediaSession)$))",
+              regex:
+                "/(speech|session)($|/(?!(speechEngine|voiceChoice|offeredVoices|mediaSession)$))",
               message: "The player sees speech and the media session only through its ports.",
             },
           ],

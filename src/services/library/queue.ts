@@ -9,7 +9,10 @@ export function setReadState(itemId: string, readState: Item["readState"]): Prom
 }
 
 /** The item keeps its place. If it is in the player, that moves on, and Undo brings it back. */
-export function markReadWithUndo(item: Pick<Item, "id" | "title" | "isHeard">): Promise<void> {
+export function markReadWithUndo(
+  item: Pick<Item, "id" | "title" | "isHeard">,
+  onUndone?: () => void,
+): Promise<void> {
   const { status, place } = player.store.getState();
   const wasInPlayer = place?.track.item.id === item.id;
   player.moveOnFrom(item.id);
@@ -17,6 +20,7 @@ export function markReadWithUndo(item: Pick<Item, "id" | "title" | "isHeard">): 
     await saveReadState(item.id, "read");
     async function undo(): Promise<void> {
       await saveReadState(item.id, "unread", item.isHeard && !wasInPlayer);
+      onUndone?.();
       if (!wasInPlayer) return;
       const ranOut = player.store.getState().place === null;
       player.reopen(item.id);

@@ -47,6 +47,13 @@ describe("a headset", () => {
     expect([await readState("A"), await savedIndex("A")]).toEqual(["unread", 40]);
   });
 
+  test("Next does not wait for storage", async () => {
+    const answer = holdStatements();
+    await key("next");
+    expect(speaking()).toBe("Title B");
+    await does(answer);
+  });
+
   test("Previous within ten seconds takes back each Next in turn, and then skips", async () => {
     await key("next");
     await key("next");
@@ -70,6 +77,7 @@ describe("a headset", () => {
   });
 
   test("Previous takes back a Next that is still being looked up", async () => {
+    await does(() => setReadState("C", "read"));
     const answer = holdStatements();
     await key("next");
     await key("previous");

@@ -35,7 +35,7 @@ export class Player {
     this.upNext = new UpNext(ports);
     this.progress = new ProgressWriter(ports);
     this.playback = new Playback(ports, this.progress, {
-      onSentence: (place) => this.upNext.prefetchNearEnd(place),
+      onSentence: ({ track }) => this.upNext.prefetchAfter(track.item),
       onSentenceEnd: (place) => this.returnPlaces.onSentenceHeard(place),
       onItemEnd: (itemId, finished) => {
         const isSaved = this.progress.saveEnd(itemId, finished);

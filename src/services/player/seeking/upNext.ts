@@ -4,9 +4,6 @@ import type { PlayerPorts } from "@/src/services/player/ports";
 import type { Destination } from "@/src/services/player/seeking/seekQueue";
 import { titleToSay } from "@/src/services/player/seeking/titles";
 import { SILENCE_MS } from "@/src/services/player/voice/silences";
-import { secondsToTicks } from "@/src/text/sentences/timeline";
-
-const PREFETCH_SECONDS = 60;
 
 type Opened = Destination & { place: Place };
 
@@ -16,11 +13,9 @@ export class UpNext {
 
   constructor(private readonly ports: PlayerPorts) {}
 
-  /** Looks ahead, so that the next item does not wait for storage. */
-  prefetchNearEnd({ track: { item, extent }, sentence }: Place): void {
-    const { rate } = this.ports.settings.getState();
-    const nearEnd = extent.ticks - sentence.tickEnd < secondsToTicks(PREFETCH_SECONDS, rate);
-    if (!nearEnd || this.prefetch?.afterItemId === item.id) return;
+  /** Looks ahead, so that neither an item's end nor Next item waits for storage. */
+  prefetchAfter(item: Item): void {
+    if (this.prefetch?.afterItemId === item.id) return;
     // `after` looks again after a miss, and it is there that a failure is reported.
     this.prefetch = { afterItemId: item.id, found: this.find(item).catch(() => undefined) };
   }
@@ -33,7 +28,7 @@ export class UpNext {
   async after(item: Item): Promise<Opened | undefined> {
     const { prefetch } = this;
     const found = prefetch?.afterItemId === item.id ? await prefetch.found : undefined;
-    // An item that could not be read a minute ago gets another try.
+    // An item that could not be read then gets another try.
     const stillHolds = found && !found.remark && this.prefetch === prefetch;
     this.invalidate();
     return stillHolds ? found : this.find(item);

@@ -1,6 +1,7 @@
 import type { Language, Track, Voice } from "@/src/data/model";
 import { missingVoice, type Phrase } from "@/src/services/player/messages";
 import type { PlayerPorts } from "@/src/services/player/ports";
+import { voiceName } from "@/src/services/speech/offeredVoices";
 import type { Utterance } from "@/src/services/speech/speechEngine";
 import { chooseVoice, chosenVoiceId } from "@/src/services/speech/voiceChoice";
 
@@ -50,7 +51,7 @@ export class VoiceResolver {
     if (!voice) return null;
     if (chosenId && voice.identifier !== chosenId && !this.reportedRemoved.has(chosenId)) {
       this.reportedRemoved.add(chosenId);
-      this.ports.notify({ code: "player.voiceRemoved", values: { name: voice.name } });
+      this.ports.notify({ code: "player.voiceRemoved", values: { name: voiceName(voice) } });
     }
     return { text, voice, rate: settings.rate };
   }
