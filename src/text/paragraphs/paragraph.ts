@@ -21,6 +21,8 @@ export interface Paragraph {
   kind?: TextKind;
   /** In order, and never overlapping. */
   readings?: Reading[];
-  /** Set on the rows of a long table. Code and asides are skipped without it. */
+  /** Set on the rows of a table that is not read. Code and asides are skipped without it. */
   skipped?: boolean;
+  /** Set on the asides of a reference list, which gets its cue however short it is. */
+  isReference?: boolean;
 }

@@ -20,9 +20,11 @@ const UP_TO_LAST_SPACE = /^.+(?=\s)/s;
 const BLANK_LINES = /^(?:\s*\n)?(?:\s{100,}|\s+$)?/;
 const PUNCTUATION = new RegExp(`[${END_MARKS}…()]`, "g");
 
+export type Cue = "code" | "table" | "notes" | "references";
+
 export interface PlannedParagraph extends Paragraph {
-  /** The voice says here that something is skipped. */
-  hasCue?: boolean;
+  /** What the voice says here in place of a skipped run. */
+  cue?: Cue;
 }
 
 /** A sentence before it gets its index and its span on the timeline. */
@@ -34,7 +36,7 @@ export interface Segment {
   /** Undefined when the sentence is too short to tell. */
   language: Language | undefined;
   skipped: boolean;
-  hasCue: boolean;
+  cue: Cue | undefined;
   startsParagraph: boolean;
   charStart: number;
 }
@@ -96,7 +98,7 @@ export function* segmentsOf(batches: Batches<PlannedParagraph>): Batches<Segment
           kind,
           language: language ?? languageOf(spoken),
           skipped,
-          hasCue: skipped && startsParagraph && paragraph.hasCue === true,
+          cue: startsParagraph ? paragraph.cue : undefined,
           startsParagraph,
           charStart,
         });

@@ -1,9 +1,10 @@
 import type { Language, Sentence } from "@/src/data/model";
 import { UserError } from "@/src/data/userError";
+import * as words from "@/src/locales/text";
 import { languageBetween } from "@/src/text/language";
 import type { Paragraph } from "@/src/text/paragraphs/paragraph";
 import { segmentsOf, type Segment } from "@/src/text/sentences/segments";
-import { cueFor, planSpeech } from "@/src/text/spoken/skipping";
+import { planSpeech } from "@/src/text/spoken/skipping";
 import { TICKS_PER_CHAR } from "@/src/text/sentences/timeline";
 
 /** How many sentences may wait for a later one that tells their language. */
@@ -72,8 +73,8 @@ function sentenceBuilder(): Build {
     // A span runs up to the next sentence, so that the ticks of prose cover every character of it.
     let chars = next === undefined ? text.length : next.charStart - charStart;
     if (skipped) {
-      if (segment.hasCue) language = cueLanguage() ?? languageAfter(later) ?? language;
-      spoken = segment.hasCue ? cueFor(kind, language) : "";
+      if (segment.cue) language = cueLanguage() ?? languageAfter(later) ?? language;
+      spoken = segment.cue ? words[language].cue[segment.cue] : "";
       chars = spoken.length;
     } else if (kind === "table") chars = Math.max(chars, spoken.length);
     const span = chars * (language === "ja" ? TICKS_PER_CHAR.ja : TICKS_PER_CHAR.en);

@@ -109,7 +109,9 @@ export function withAsides(paragraphs: Batches<Paragraph>): Batches<Paragraph> {
         list.isEntry(paragraph, fragments.length) ||
         (fragments.length === 0 && continues(lastEntry, text))
       ) {
-        ready.push(...[...fragments, paragraph].map(asAside));
+        ready.push(
+          ...[...fragments, paragraph].map((entry) => asAside(entry, list === REFERENCES)),
+        );
         [lastEntry, fragments] = [list === REFERENCES ? paragraph : null, []];
         return;
       }
@@ -140,8 +142,8 @@ function listTitle(text: string): RegExpExecArray | null {
   return title === null || startsLowercase(text) ? null : title;
 }
 
-function asAside(paragraph: Paragraph): Paragraph {
-  return { ...paragraph, kind: "aside" };
+function asAside(paragraph: Paragraph, isReference: boolean): Paragraph {
+  return { ...paragraph, kind: "aside", isReference };
 }
 
 function isLabel(text: string): boolean {

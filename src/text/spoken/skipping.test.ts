@@ -76,6 +76,25 @@ test("only a run of asides that would take over a minute gets a cue", () => {
   expect(said({ text: "本文です。" }, aside("あ".repeat(460)))[1]).toBe("注は省略します。");
 });
 
+test("a reference list of any length gets its cue, once", () => {
+  const entry = { ...aside("Hale, A. (2010). Tides."), isReference: true };
+  expect(said(RUN, aside("A note."), entry, aside("A note."), entry, RUN, entry)).toEqual([
+    ...[RUN.text, "", "References skipped.", "", ""],
+    ...[RUN.text, "References skipped."],
+  ]);
+  expect(said({ text: "本文です。" }, ...Array(60).fill(entry)).join("")).toBe(
+    "本文です。参考文献は省略します。",
+  );
+});
+
+test("a run of skipped rows gets one cue, also across a note", () => {
+  const row: Paragraph = { text: "0.11 0.25", kind: "table", skipped: true };
+  expect(said(RUN, row, row, aside("a Estimated."), row, RUN, row).filter(Boolean)).toEqual([
+    ...[RUN.text, "Table skipped."],
+    ...[RUN.text, "Table skipped."],
+  ]);
+});
+
 test("an item that would have nothing to say is spoken whole", () => {
   expect(read({ text: "[3]" }, code("buy rope\nmend the net"), aside("A note."))).toMatchObject([
     { spoken: "" },

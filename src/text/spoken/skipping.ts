@@ -1,23 +1,13 @@
-import type { Language, TextKind } from "@/src/data/model";
 import { withAsides } from "@/src/text/spoken/asides";
 import { append, flatten, inBatches, transform, type Batches } from "@/src/text/batches";
 import { hasJapanese } from "@/src/text/language";
 import { MAX_CHARS, tooLongError } from "@/src/text/limits";
 import type { Paragraph } from "@/src/text/paragraphs/paragraph";
-import { segmentsOf, type PlannedParagraph } from "@/src/text/sentences/segments";
+import { segmentsOf, type Cue, type PlannedParagraph } from "@/src/text/sentences/segments";
 import { secondsToTicks, TICKS_PER_CHAR } from "@/src/text/sentences/timeline";
 
 /** A shorter run of asides is passed over without a cue. */
 const CUED_ASIDE_TICKS = secondsToTicks(60, 1);
-
-const CODE_CUE = { en: "Code skipped.", ja: "コードは省略します。" };
-const TABLE_CUE = { en: "Table skipped.", ja: "表は省略します。" };
-const NOTES_CUE = { en: "Notes skipped.", ja: "注は省略します。" };
-
-export function cueFor(kind: TextKind, language: Language): string {
-  if (kind === "code") return CODE_CUE[language];
-  return (kind === "table" ? TABLE_CUE : NOTES_CUE)[language];
-}
 
 /** Decides which paragraphs the voice skips, and where it says so. */
 export function planSpeech(paragraphs: Iterable<Paragraph>): Batches<PlannedParagraph> {
@@ -25,32 +15,37 @@ export function planSpeech(paragraphs: Iterable<Paragraph>): Batches<PlannedPara
 }
 
 function withSkips(paragraphs: Batches<Paragraph>): Batches<PlannedParagraph> {
-  let uncuedAsides: PlannedParagraph[] = [];
-  let asideTicks = 0;
-  let wasSkippedRow = false;
+  // Asides wait until it is known whether their run is long enough for a cue.
+  let waiting: PlannedParagraph[] = [];
+  let noteTicks = 0;
+  // A cue is not repeated until something else has been said.
+  const given = new Set<Cue>();
   const add = (paragraph: Paragraph, ready: PlannedParagraph[]): void => {
-    const { kind, skipped = false } = paragraph;
-    if (kind !== "aside") {
-      if (asideTicks > 0) {
-        append(ready, uncuedAsides);
-        [uncuedAsides, asideTicks] = [[], 0];
-      }
-      const hasCue = kind === "code" || (skipped && !wasSkippedRow);
-      ready.push(hasCue ? { ...paragraph, skipped: true, hasCue } : paragraph);
-    } else if (asideTicks > CUED_ASIDE_TICKS) {
-      ready.push({ ...paragraph, skipped: true });
-    } else {
+    const cue = cueOf(paragraph);
+    if (cue === "notes" && !given.has(cue)) {
       const { text } = paragraph;
-      uncuedAsides.push({ ...paragraph, skipped: true });
-      asideTicks += (text.length + 1) * TICKS_PER_CHAR[hasJapanese(text) ? "ja" : "en"];
-      if (asideTicks > CUED_ASIDE_TICKS) {
-        uncuedAsides.forEach((aside, index) => ready.push({ ...aside, hasCue: index === 0 }));
-        uncuedAsides = [];
-      }
+      waiting.push({ ...paragraph, skipped: true });
+      noteTicks += (text.length + 1) * TICKS_PER_CHAR[hasJapanese(text) ? "ja" : "en"];
+      if (noteTicks <= CUED_ASIDE_TICKS) return;
+      (waiting[0] as PlannedParagraph).cue = cue;
     }
-    wasSkippedRow = skipped && kind === "table";
+    const isWaiting = noteTicks > CUED_ASIDE_TICKS;
+    if (noteTicks > 0) append(ready, waiting);
+    [waiting, noteTicks] = [[], 0];
+    if (cue === undefined) ready.push(paragraph);
+    else if (!isWaiting) {
+      ready.push({ ...paragraph, skipped: true, cue: given.has(cue) ? undefined : cue });
+    }
+    if (cue === undefined || cue === "code") given.clear();
+    else given.add(cue);
   };
-  return transform(paragraphs, add, () => uncuedAsides);
+  return transform(paragraphs, add, () => waiting);
+}
+
+function cueOf({ kind, skipped, isReference }: Paragraph): Cue | undefined {
+  if (kind === "aside") return isReference ? "references" : "notes";
+  if (kind === "code") return kind;
+  return skipped ? "table" : undefined;
 }
 
 /** An item that would have nothing to say is spoken whole. */
@@ -69,7 +64,7 @@ function* unlessAllSkipped(batches: Batches<PlannedParagraph>): Batches<PlannedP
       if (silentChars > MAX_CHARS) throw tooLongError();
     }
   }
-  yield (silent ?? []).map((paragraph) => ({ ...paragraph, skipped: false, hasCue: false }));
+  yield (silent ?? []).map((paragraph) => ({ ...paragraph, skipped: false, cue: undefined }));
 }
 
 function saysSomething(paragraph: PlannedParagraph): boolean {
