@@ -1,7 +1,6 @@
 import type { StoreApi } from "zustand/vanilla";
 
 import type { Item, Place, ReturnPlace, SavedPlace, Variant, Voice } from "@/src/data/model";
-import { messageOf } from "@/src/data/userError";
 import { stopReasons } from "@/src/services/player/messages";
 import { Playback } from "@/src/services/player/playback";
 import type { PlayerPorts } from "@/src/services/player/ports";
@@ -14,9 +13,6 @@ import { isSameTrack, type PlayerState } from "@/src/services/player/state";
 import { ProgressWriter } from "@/src/services/player/sync/progressWriter";
 import { type SessionEvent, SKIP_SECONDS } from "@/src/services/session/mediaSession";
 
-/** For so long after Next item, a headset's Previous takes it back. */
-const TAKE_BACK_MS = 10_000;
-
 /** The commands of screens, the lock screen and headsets. None throws: a failure is a toast. */
 export class Player {
   readonly store: StoreApi<PlayerState>;
@@ -26,8 +22,6 @@ export class Player {
   private readonly returnPlaces: ReturnPlaces;
   private readonly upNext: UpNext;
   private readonly progress: ProgressWriter;
-  /** The items just left with Next item, the latest last. */
-  private left: { itemId: string; pressedAt: number }[] = [];
 
   constructor(private readonly ports: PlayerPorts) {
     this.seeker = new Seeker(ports);
@@ -146,7 +140,7 @@ export class Player {
       try {
         const next = await this.upNext.after(item);
         if (!next) return void this.playback.explain({ code: "player.nothingNext" });
-        this.left = [...this.leftJustBefore(pressedAt), { itemId: item.id, pressedAt }];
+        this.upNext.recordLeft(item.id, pressedAt);
         onLeft?.(item);
         return next;
       } catch {
@@ -161,20 +155,8 @@ export class Player {
   }
 
   /** Moves the item under the one that is playing, paused or on the Continue card, or else to the top. */
-  playNext({ id, title }: Pick<Item, "id" | "title">): void {
-    const { library, notify } = this.ports;
-    this.seeks.enqueueBackground(async () => {
-      try {
-        const lastId = this.itemIdOf() ?? null;
-        const isStopped = this.store.getState().status === "stopped";
-        const currentId = isStopped ? (await library.getContinueEntry(lastId))?.item.id : lastId;
-        if (currentId !== id) await library.saveMove(id, currentId ?? null);
-        await library.saveReadState(id, "unread");
-        notify({ code: "player.playsNext", values: { title } });
-      } catch (error) {
-        notify(messageOf(error, "player.queueFailed"));
-      }
-    });
+  playNext(item: Pick<Item, "id" | "title">): void {
+    this.seeks.enqueueBackground(() => this.upNext.putNext(item, this.store.getState()));
   }
 
   /** For an item that is being marked read: goes on as its end would, if it is in the player. */
@@ -232,15 +214,10 @@ export class Player {
     const pressedAt = this.ports.clock.now();
     const skipBack = this.seeker.skip(-SKIP_SECONDS, this.store.getState());
     this.playback.move(async (from) => {
-      this.left = this.leftJustBefore(pressedAt);
-      const itemId = this.left.pop()?.itemId;
+      const itemId = this.upNext.takeLeft(pressedAt);
       const reopened = itemId && !this.isLoaded(itemId) && (await this.upNext.open(itemId));
       return reopened || (from ? this.seekOrStay(from, skipBack) : undefined);
     });
-  }
-
-  private leftJustBefore(time: number): Player["left"] {
-    return this.left.filter(({ pressedAt }) => time - pressedAt <= TAKE_BACK_MS);
   }
 
   private skipAtOnce(seconds: number, shown?: Place): void {

@@ -1,15 +1,22 @@
 import type { Item, Place } from "@/src/data/model";
+import { messageOf } from "@/src/data/userError";
 import { stopReasons } from "@/src/services/player/messages";
 import type { PlayerPorts } from "@/src/services/player/ports";
 import type { Destination } from "@/src/services/player/seeking/seekQueue";
 import { titleToSay } from "@/src/services/player/seeking/titles";
+import type { PlayerState } from "@/src/services/player/state";
 import { SILENCE_MS } from "@/src/services/player/voice/silences";
+
+/** For so long after Next item, a headset's Previous takes it back. */
+const TAKE_BACK_MS = 10_000;
 
 type Opened = Destination & { place: Place };
 
-/** Finds the item that follows. That depends on the stored list alone. */
+/** Moves between items. Which one follows depends on the stored list alone. */
 export class UpNext {
   private prefetch: { afterItemId: string; found: Promise<Opened | undefined> } | null = null;
+  /** The items just left with Next item, the latest last. */
+  private left: { itemId: string; pressedAt: number }[] = [];
 
   constructor(private readonly ports: PlayerPorts) {}
 
@@ -59,11 +66,40 @@ export class UpNext {
     return { ...afterSilence(next), remark: { code: "player.restUnread" } };
   }
 
+  async putNext({ id, title }: Pick<Item, "id" | "title">, state: PlayerState): Promise<void> {
+    const { library, notify } = this.ports;
+    try {
+      const lastId = state.place?.track.item.id ?? null;
+      const currentId =
+        state.status === "stopped" ? (await library.getContinueEntry(lastId))?.item.id : lastId;
+      if (currentId !== id) await library.saveMove(id, currentId ?? null);
+      await library.saveReadState(id, "unread");
+      notify({ code: "player.playsNext", values: { title } });
+    } catch (error) {
+      notify(messageOf(error, "player.queueFailed"));
+    }
+  }
+
+  recordLeft(itemId: string, pressedAt: number): void {
+    this.forgetLeftBefore(pressedAt - TAKE_BACK_MS);
+    this.left.push({ itemId, pressedAt });
+  }
+
+  /** The item that a Previous at this time goes back to. Each is given once. */
+  takeLeft(pressedAt: number): string | undefined {
+    this.forgetLeftBefore(pressedAt - TAKE_BACK_MS);
+    return this.left.pop()?.itemId;
+  }
+
   /** Its saved place, after its title. Undefined if the item is gone. */
   async open(itemId: string): Promise<Opened | undefined> {
     const { library } = this.ports;
     const place = await library.loadPlace(itemId);
     return place ? { place, title: await titleToSay(library, place) } : undefined;
+  }
+
+  private forgetLeftBefore(time: number): void {
+    this.left = this.left.filter(({ pressedAt }) => pressedAt >= time);
   }
 
   /** Passes over items that can't be read, and rejects if there are no others. */
