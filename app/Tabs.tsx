@@ -11,6 +11,7 @@ import { SettingsScreen } from "@/src/components/settings/SettingsScreen";
 import { fontSize, size, useAppTheme } from "@/src/components/theme";
 import { VoicesScreen } from "@/src/components/voices/VoicesScreen";
 import type { TabParamList } from "@/src/hooks/navigation";
+import { t } from "@/src/locales";
 
 const Tab = createBottomTabNavigator<TabParamList>();
 
@@ -52,9 +53,17 @@ export function Tabs(): ReactElement {
         ),
       })}
     >
-      <Tab.Screen name="Backlog" component={BacklogScreen} />
-      <Tab.Screen name="Voices" component={VoicesScreen} />
-      <Tab.Screen name="Settings" component={SettingsScreen} />
+      <Tab.Screen
+        name="Backlog"
+        component={BacklogScreen}
+        options={{ title: t("common.backlog") }}
+      />
+      <Tab.Screen name="Voices" component={VoicesScreen} options={{ title: t("common.voices") }} />
+      <Tab.Screen
+        name="Settings"
+        component={SettingsScreen}
+        options={{ title: t("common.settings") }}
+      />
     </Tab.Navigator>
   );
 }

@@ -2,22 +2,32 @@ import { act, renderHook } from "@testing-library/react-native";
 import { AppState } from "react-native";
 
 import { dismissToast, useToastExpiry, useShownToasts } from "@/src/hooks/useToasts";
+import { translate } from "@/src/locales";
 import { toastStore, notify } from "@/src/services/toasts";
+
+const saying = (text) => ({ code: "common.verbatim", values: { text } });
 
 function mount() {
   const { result } = renderHook(() => {
     useToastExpiry();
     return useShownToasts();
   });
-  return () => [result.current.message?.message, result.current.offer?.message].filter(Boolean);
+  return () =>
+    [result.current.message, result.current.undo]
+      .filter(Boolean)
+      .map(({ message }) => translate(message));
 }
 
-function post(message) {
-  act(() => notify({ message }));
+function post(text) {
+  act(() => notify({ message: saying(text) }));
 }
 
-function offerUndo(message) {
-  const toast = { message, action: { label: "Undo", run: jest.fn() }, onLapse: jest.fn() };
+function offerUndo(text) {
+  const toast = {
+    message: saying(text),
+    action: { label: "common.undo", run: jest.fn() },
+    onLapse: jest.fn(),
+  };
   act(() => notify(toast));
   return toast;
 }
@@ -62,15 +72,27 @@ test("an Undo that was taken never lapses", () => {
   expect(undo.onLapse).not.toHaveBeenCalled();
 });
 
-test("a newer Undo takes the place of the older, which lapses", () => {
+test("an offer to play next shows beside an Undo, and does not cut it short", () => {
   const shown = mount();
-  const older = offerUndo("First");
-  const newer = offerUndo("Second");
-  expect(shown()).toEqual(["Second"]);
-  wait(0);
-  expect(older.onLapse).toHaveBeenCalledTimes(1);
-  wait(5999);
-  expect(newer.onLapse).not.toHaveBeenCalled();
+  const undo = offerUndo("Deleted");
+  wait(1000);
+  act(() => notify({ message: saying("Saved"), action: { label: "common.playNext", run() {} } }));
+  wait(4999);
+  expect(shown()).toEqual(["Saved", "Deleted"]);
+  expect(undo.onLapse).not.toHaveBeenCalled();
+  wait(1000);
+  expect(shown()).toEqual(["Saved"]);
+  wait(1);
+  expect(shown()).toEqual([]);
+});
+
+test("of two equal offers, the newer one stands", () => {
+  const offers = [jest.fn(), jest.fn()].map((run) => ({
+    message: saying("Saved"),
+    action: { label: "common.playNext", run },
+  }));
+  offers.forEach((offer) => notify(offer));
+  expect(toastStore.getState().toasts).toEqual([offers[1]]);
 });
 
 test("a message makes way sooner when another waits, and a repeat is said once", () => {

@@ -3,26 +3,19 @@ import { useStore } from "zustand";
 
 import { useAnnouncement } from "@/src/hooks/useAnnouncement";
 import { useIsForeground } from "@/src/hooks/useIsForeground";
-import { translate } from "@/src/locales";
+import { screenLanguage, translate } from "@/src/locales";
 import { toastStore, type Toast } from "@/src/services/toasts";
 
-const OFFER_MS = 6000;
+const ACTION_MS = 6000;
 const SHORT_EXTRA_MS = 1000;
 const EXTRA_MS = 3000;
-const READING_MS_PER_CHAR = 40;
+const READING_MS_PER_CHAR = { en: 40, ja: 100 };
 
-/** Toasts wait in two queues, so that an offer such as Undo neither waits nor holds others up. */
-function useToastQueues(): { messages: Toast[]; offers: Toast[] } {
+/** Undo has a slot of its own, so that it neither waits for other toasts nor is cut short by them. */
+export function useShownToasts(): { message?: Toast; nextMessage?: Toast; undo?: Toast } {
   const toasts = useStore(toastStore, (state) => state.toasts);
-  return {
-    messages: toasts.filter((toast) => !toast.action),
-    offers: toasts.filter((toast) => toast.action),
-  };
-}
-
-export function useShownToasts(): { message?: Toast; offer?: Toast } {
-  const { messages, offers } = useToastQueues();
-  return { message: messages[0], offer: offers.at(-1) };
+  const [message, nextMessage] = toasts.filter((toast) => !toast.onLapse);
+  return { message, nextMessage, undo: toasts.find((toast) => toast.onLapse) };
 }
 
 export function dismissToast(toast: Toast): void {
@@ -31,15 +24,15 @@ export function dismissToast(toast: Toast): void {
 
 /** Ends each toast after it has been on screen for its time. Used once, at the root. */
 export function useToastExpiry(): void {
-  const { messages, offers } = useToastQueues();
-  useExpiry(messages[0], messageMs(messages));
-  // Only the newest offer is shown, so an older one lapses at once.
-  useExpiry(offers[0], offers.length > 1 ? 0 : OFFER_MS);
+  const { message, nextMessage, undo } = useShownToasts();
+  useExpiry(message, message ? messageMs(message, nextMessage !== undefined) : 0);
+  useExpiry(undo, ACTION_MS);
 }
 
-function messageMs([shown, next]: Toast[]): number {
-  if (!shown) return 0;
-  return translate(shown.message).length * READING_MS_PER_CHAR + (next ? SHORT_EXTRA_MS : EXTRA_MS);
+function messageMs({ message, action }: Toast, isAnotherWaiting: boolean): number {
+  const readingMs = translate(message).length * READING_MS_PER_CHAR[screenLanguage()];
+  if (isAnotherWaiting) return readingMs + SHORT_EXTRA_MS;
+  return action ? ACTION_MS : readingMs + EXTRA_MS;
 }
 
 function useExpiry(waiting: Toast | undefined, afterMs: number): void {

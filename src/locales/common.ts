@@ -27,6 +27,14 @@ export const en = {
   markAsUnread: "Mark as unread",
   openOriginal: "Open original",
   gettingPage: "Getting the page…",
+  openItem: "Open {{title}}",
+  namedAction: "{{action}}, {{title}}",
+  playing: "Playing",
+  paused: "Paused",
+  progress: "Progress",
+  minutes: "{{minutes, number}} min",
+  hours: "{{hours, number}} h",
+  hoursAndMinutes: "{{hours, number}} h {{minutes}} min",
 };
 
 export const ja: typeof en = {
@@ -56,4 +64,12 @@ export const ja: typeof en = {
   markAsUnread: "未読にする",
   openOriginal: "元のページを開く",
   gettingPage: "ページを取得しています…",
+  openItem: "「{{title}}」を開く",
+  namedAction: "{{action}}、{{title}}",
+  playing: "再生中",
+  paused: "一時停止中",
+  progress: "進み具合",
+  minutes: "{{minutes, number}}分",
+  hours: "{{hours, number}}時間",
+  hoursAndMinutes: "{{hours, number}}時間{{minutes}}分",
 };

@@ -7,7 +7,7 @@ import { type Message, type MessageCode, translate } from "@/src/locales";
 export interface Toast {
   message: Message;
   action?: { label: MessageCode; run: () => void };
-  /** Called when the toast leaves without its action having run. */
+  /** Called when the toast leaves without its action having run. Only Undo has this. */
   onLapse?: () => void;
 }
 
@@ -16,7 +16,8 @@ export const toastStore = createStore<{ toasts: Toast[] }>(() => ({ toasts: [] }
 /** A message replaces an equal one that still waits, so that none pile up while the phone is locked. */
 export function notify(toast: Toast, replaced?: Toast): void {
   const stays = (other: Toast): boolean =>
-    other !== replaced && (!!other.action || translate(other.message) !== translate(toast.message));
+    other !== replaced &&
+    (!!other.onLapse || translate(other.message) !== translate(toast.message));
   toastStore.setState(({ toasts }) => ({ toasts: [...toasts.filter(stays), toast] }));
 }
 

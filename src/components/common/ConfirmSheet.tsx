@@ -5,6 +5,7 @@ import { Text } from "react-native-paper";
 import { ActionButton } from "@/src/components/common/ActionButton";
 import { Sheet } from "@/src/components/common/Sheet";
 import { space, textStyles, useAppTheme } from "@/src/components/theme";
+import { t } from "@/src/locales";
 
 interface Props {
   visible: boolean;
@@ -34,7 +35,7 @@ export function ConfirmSheet(props: Props): ReactElement {
           {props.confirmLabel}
         </ActionButton>
         <ActionButton mode="contained-tonal" onPress={props.onDismiss}>
-          Cancel
+          {t("common.cancel")}
         </ActionButton>
       </ScrollView>
     </Sheet>

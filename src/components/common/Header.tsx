@@ -4,6 +4,7 @@ import { StyleSheet, View } from "react-native";
 import { IconAction } from "@/src/components/common/IconAction";
 import { UserText } from "@/src/components/common/ItemText";
 import { layout, size, space, textStyles, useAppTheme } from "@/src/components/theme";
+import { t } from "@/src/locales";
 
 interface Props {
   title?: string;
@@ -20,7 +21,12 @@ export function Header({ title, compact, onBack, children }: Props): ReactElemen
   return (
     <View style={[layout.column, styles.bar]}>
       {onBack && (
-        <IconAction icon="arrow-left" label="Go back" color={colors.onSurface} onPress={onBack} />
+        <IconAction
+          icon="arrow-left"
+          label={t("common.goBack")}
+          color={colors.onSurface}
+          onPress={onBack}
+        />
       )}
       <View style={[layout.fill, !onBack && styles.indent]}>
         {title !== undefined && (

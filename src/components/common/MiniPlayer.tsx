@@ -13,6 +13,7 @@ import { useAppNavigation } from "@/src/hooks/navigation";
 import { useCurrentTick } from "@/src/hooks/useCurrentTick";
 import { progressAt, usePlayer } from "@/src/hooks/usePlayer";
 import { useSettings } from "@/src/hooks/useSettings";
+import { type MessageCode, t } from "@/src/locales";
 import { nextItemWithUndo } from "@/src/services/library/queue";
 import { player } from "@/src/services/player";
 import { ticksToSeconds } from "@/src/text/sentences/timeline";
@@ -39,12 +40,13 @@ export function MiniPlayer({ readerItemId, style }: Props): ReactElement | null 
   const { solid, onSolid: color } = sources[item.sourceType];
   const { ticks, ticksHeard } = progressAt(place);
   // A Reader has buttons of the same names for its own item.
-  const label = (name: string): string => (readerItemId ? `${name}, ${item.title}` : name);
+  const label = (code: MessageCode): string =>
+    readerItemId ? t("common.namedAction", { action: { code }, title: item.title }) : t(code);
   return (
     <View testID="mini-player" style={[{ backgroundColor: solid }, style]}>
       <View style={[layout.column, styles.bar]}>
         <CardButton
-          aria-label={`Open ${item.title}`}
+          aria-label={t("common.openItem", { title: item.title })}
           onPress={() => navigation.navigate("Reader", { itemId: item.id })}
           style={layout.fill}
         >
@@ -59,17 +61,22 @@ export function MiniPlayer({ readerItemId, style }: Props): ReactElement | null 
             <Clock place={place} color={color} />
           </View>
         </CardButton>
-        <IconAction icon="stop" label={label("Stop")} color={color} onPress={() => player.stop()} />
+        <IconAction
+          icon="stop"
+          label={label("common.stop")}
+          color={color}
+          onPress={() => player.stop()}
+        />
         <IconAction
           icon={playing ? "pause" : "play"}
-          label={label(playing ? "Pause" : "Play")}
+          label={label(playing ? "common.pause" : "common.play")}
           color={color}
           diameter={size.largeTarget}
           onPress={() => (playing ? player.pause() : player.play())}
         />
         <IconAction
           icon="skip-next"
-          label={label("Next item")}
+          label={label("common.nextItem")}
           color={color}
           onPress={() => nextItemWithUndo()}
         />

@@ -2,6 +2,7 @@ import type { ReactElement } from "react";
 import { StyleSheet, View } from "react-native";
 
 import { size } from "@/src/components/theme";
+import { t } from "@/src/locales";
 
 interface Props {
   done: number;
@@ -14,7 +15,7 @@ export function ProgressLine({ done, total, color }: Props): ReactElement {
   return (
     <View
       role="progressbar"
-      aria-label="Progress"
+      aria-label={t("common.progress")}
       aria-valuemin={0}
       aria-valuemax={100}
       aria-valuenow={Math.round(percent)}

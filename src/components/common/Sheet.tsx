@@ -9,6 +9,7 @@ import { TapShield } from "@/src/components/common/TapShield";
 import { ToastStack } from "@/src/components/common/ToastStack";
 import { UserText } from "@/src/components/common/ItemText";
 import { layout, radius, size, space, textStyles, useAppTheme } from "@/src/components/theme";
+import { t } from "@/src/locales";
 
 const SLIDE_DISTANCE = 320;
 const SLIDE_MS = 220;
@@ -83,7 +84,7 @@ function OpenSheet({ onDismiss, title, children }: Omit<Props, "visible">): Reac
               <UserText role="heading" numberOfLines={2} style={[textStyles.title, layout.fill]}>
                 {title}
               </UserText>
-              <IconAction icon="close" label="Close" onPress={onDismiss} />
+              <IconAction icon="close" label={t("common.close")} onPress={onDismiss} />
             </View>
           </View>
           {children}

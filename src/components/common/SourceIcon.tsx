@@ -4,6 +4,7 @@ import { Icon } from "react-native-paper";
 
 import { radius, size, useAppTheme } from "@/src/components/theme";
 import type { SourceType } from "@/src/data/model";
+import { t } from "@/src/locales";
 
 const ICONS: Record<SourceType, string> = {
   web: "web",
@@ -12,22 +13,22 @@ const ICONS: Record<SourceType, string> = {
   paste: "clipboard-text-outline",
 };
 
-const PLAYBACK = {
-  playing: { icon: "volume-high", label: "Playing" },
-  paused: { icon: "volume-low", label: "Paused" },
-};
+const PLAYBACK_ICONS = { playing: "volume-high", paused: "volume-low" };
 
-export type Playback = keyof typeof PLAYBACK;
+export type Playback = keyof typeof PLAYBACK_ICONS;
 
 /** With `playback`, it marks the item that is in the player. */
 export function SourceIcon(props: { type: SourceType; playback?: Playback }): ReactElement {
   const { type, playback } = props;
   const { soft, accent, solid, onSolid } = useAppTheme().sources[type];
   if (playback) {
-    const { icon, label } = PLAYBACK[playback];
     return (
-      <View role="img" aria-label={label} style={[styles.tile, { backgroundColor: solid }]}>
-        <Icon source={icon} size={size.icon} color={onSolid} />
+      <View
+        role="img"
+        aria-label={t(`common.${playback}`)}
+        style={[styles.tile, { backgroundColor: solid }]}
+      >
+        <Icon source={PLAYBACK_ICONS[playback]} size={size.icon} color={onSolid} />
       </View>
     );
   }

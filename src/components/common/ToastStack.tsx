@@ -11,11 +11,11 @@ import type { Toast } from "@/src/services/toasts";
 
 /** The toasts that are showing, floating over their parent. `style` says where. */
 export function ToastStack({ style }: { style: StyleProp<ViewStyle> }): ReactElement {
-  const { message, offer } = useShownToasts();
+  const { message, undo } = useShownToasts();
   return (
     <View role="status" aria-live="polite" style={[styles.stack, style]}>
       {message && <ToastBar toast={message} />}
-      {offer && <ToastBar toast={offer} />}
+      {undo && <ToastBar toast={undo} />}
     </View>
   );
 }
