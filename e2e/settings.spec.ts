@@ -2,6 +2,7 @@ import {
   actOn,
   button,
   expect,
+  expectAccessible,
   expectOrder,
   openApp,
   openWithItems,
@@ -57,4 +58,44 @@ test("the privacy statement covers storage, requests and backups", async ({ page
   for (const claim of ["What is stored", "web page that you saved", "a new phone starts empty"]) {
     await expect(page.getByText(claim)).toBeVisible();
   }
+});
+
+test("Licences lists the bundled works with their texts, and requests nothing", async ({
+  page,
+}) => {
+  await openApp(page);
+  await tab(page, "Settings").click();
+  const requests: string[] = [];
+  page.on("request", (request) => requests.push(request.url()));
+  await button(page, "Licences").click();
+  await button(page, /^Adobe CMaps/).click();
+  await expect(page.getByText(/Adobe Systems Incorporated.*Redistribution/s)).toBeVisible();
+  await expectAccessible(page);
+
+  await expect(async () => {
+    await page.mouse.wheel(0, 2000);
+    await expect(button(page, /^zustand/)).toBeInViewport({ timeout: 200 });
+  }).toPass();
+  expect(requests).toEqual([]);
+});
+
+test.describe("on a Japanese device", () => {
+  test.use({ locale: "ja-JP" });
+
+  test("Settings and its privacy statement are wholly in Japanese", async ({ page }) => {
+    await page.goto("/");
+    await page.getByRole("tab").last().click();
+    for (const claim of [
+      "この端末の外に出ません",
+      "ウェブページを取得するときだけ",
+      "引き継がれません",
+    ]) {
+      await expect(page.getByText(claim)).toBeVisible();
+    }
+    const screen = page.getByRole("switch").first().locator("xpath=ancestor::*[.//h2][1]");
+    const latinWords = (await screen.ariaSnapshot())
+      .replace(/^ *- \w+|\[.*?\]/gm, "")
+      .match(/[a-z]+/gi);
+    expect(latinWords).toEqual(["URL", "iCloud", "Android"]);
+  });
 });

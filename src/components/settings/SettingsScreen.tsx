@@ -6,6 +6,7 @@ import { Screen } from "@/src/components/common/Screen";
 import { SectionTitle } from "@/src/components/common/SectionTitle";
 import { Segments } from "@/src/components/common/Segments";
 import { DeleteReadRow } from "@/src/components/settings/DeleteReadRow";
+import { LicencesRow } from "@/src/components/settings/LicencesRow";
 import { PrivacyStatement } from "@/src/components/settings/PrivacyStatement";
 import { SettingText } from "@/src/components/settings/SettingText";
 import { SwitchRow } from "@/src/components/settings/SwitchRow";
@@ -51,7 +52,10 @@ export function SettingsScreen(): ReactElement {
           <DeleteReadRow />
         </View>
         <SectionTitle>{t("settings.privacy.title")}</SectionTitle>
-        <PrivacyStatement />
+        <View style={styles.rows}>
+          <PrivacyStatement />
+          <LicencesRow />
+        </View>
       </ScrollView>
     </Screen>
   );
