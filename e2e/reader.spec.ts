@@ -58,6 +58,43 @@ test("Acceptance 6: Speed limits", async ({ page, speech }) => {
   await expect.poll(() => speech.current()).toMatchObject({ rate: 0.8 });
 });
 
+test("holding Faster or Slower repeats, until the limit or the release", async ({ page }) => {
+  const value = page.getByTestId("speed-value");
+  await page.clock.install();
+  await readText(page, numberedText(8));
+  await button(page, "Speed, 1.0×").click();
+  await button(page, "Faster").hover();
+  await page.mouse.down();
+  await expect(value).toHaveText("3.0×");
+  await page.mouse.up();
+
+  await button(page, "Slower").hover();
+  await page.mouse.down();
+  await expect(value).toHaveText(/^2\.[0-7]×$/);
+  await page.mouse.up();
+  await page.clock.runFor(200);
+  const released = (await value.textContent())!;
+  await page.clock.runFor(2000);
+  await expect(value).toHaveText(released);
+  expect(released).not.toBe("0.8×");
+});
+
+test("a change of voice restarts the sentence, and the next follows in that voice", async ({
+  page,
+  speech,
+}) => {
+  await readText(page, numberedText(8));
+  await button(page, "Play").click();
+  await speech.finish("Line 0 ");
+  await button(page, "Voice").click();
+  await page.getByRole("radio", { name: "Brian" }).click();
+  await expect.poll(() => speech.current()).toMatchObject({ voice: "Brian" });
+  await speech.finish("Line 1 ");
+  await speech.expectSpeaking("Line 2 ");
+  const heard = (await speech.started()).map(({ text, voice }) => `${text.slice(0, 6)} ${voice}`);
+  expect(heard).toEqual(["Line 0 Alice", "Line 1 Alice", "Line 1 Brian", "Line 2 Brian"]);
+});
+
 test("Acceptance 8: Auto read and continue", async ({ page, speech }) => {
   await openApp(page);
   await pasteItem(page, "The tide comes in. The tide goes out.", "Tides");
@@ -193,11 +230,14 @@ for (const colorScheme of ["light", "dark"] as const) {
     await page.mouse.wheel(0, 900);
     await expect(button(page, "Current sentence")).toBeVisible();
     await expectAccessible(page);
-    for (const chip of ["Speed, 1.0×", "Voice"]) {
+    for (const chip of ["Speed, 1.0×", "Voice", "Sleep timer"]) {
       await button(page, chip).click();
       await expectAccessible(page);
       await button(page, "Close").click();
     }
+    await button(page, "Sleep timer").click();
+    await button(page, "30 minutes").click();
+    await expectAccessible(page);
   });
 }
 
@@ -213,6 +253,7 @@ for (const [width, height] of [
     for (const name of [
       /^Speed/,
       "Voice",
+      "Sleep timer",
       "Next item",
       "Play",
       "Back 15 seconds",
@@ -226,3 +267,31 @@ for (const [width, height] of [
     expect((await page.getByRole("article").boundingBox())!.height).toBeGreaterThan(height * 0.5);
   });
 }
+
+test.describe("on a Japanese device", () => {
+  test.use({ locale: "ja-JP" });
+
+  for (const width of [320, 360, 375]) {
+    test(`at ${width} pt the chips keep to one line, with any sleep timer`, async ({ page }) => {
+      await page.setViewportSize({ width, height: 568 });
+      await page.goto("/");
+      await page.evaluate(() => navigator.clipboard.writeText("今日は晴れです。明日は雨です。"));
+      await button(page, "追加").click();
+      await button(page, /貼り付け/)
+        .last()
+        .click();
+      await button(page, "保存").click();
+      await page.getByTestId("item-row").click();
+
+      for (const choice of ["60分", "項目の終了時", "オフ"]) {
+        await button(page, /^スリープタイマー/).click();
+        await button(page, choice).click();
+        const speed = (await button(page, "再生速度、1.0×").boundingBox())!;
+        expect(await button(page, "次の項目").boundingBox()).toMatchObject({
+          y: speed.y,
+          height: 48,
+        });
+      }
+    });
+  }
+});

@@ -2,8 +2,17 @@ import type { Page } from "@playwright/test";
 
 import { articlePage } from "../test-support/pages";
 import { saveLink } from "./support/adding";
-import { button, expect, expectAccessible, openApp, openItem, test } from "./support/app";
-import { current, currentIndex, numberedText, readText, scrubTo, times } from "./support/reader";
+import {
+  button,
+  expect,
+  expectAccessible,
+  openApp,
+  openItem,
+  pasteItem,
+  row,
+  test,
+} from "./support/app";
+import { book, current, currentIndex, elapsed, readText, scrubTo, times } from "./support/reader";
 
 const DOCUMENT = `# Quay notes
 
@@ -29,11 +38,6 @@ if (tide) {
 const rowWith = (page: Page, text: string) =>
   page.getByTestId(/^sentence-/).filter({ hasText: text });
 const textWith = (page: Page, text: string) => rowWith(page, text).locator("> [dir]");
-
-function book(chapters: number) {
-  const chapter = (_: unknown, index: number) => `## Part ${index + 1}\n\n${numberedText(5)}`;
-  return Array.from({ length: chapters }, chapter).join("");
-}
 
 test("each kind of text has its own look", async ({ page }) => {
   await readText(page, DOCUMENT, "Quay notes");
@@ -119,6 +123,117 @@ test("a short Contents takes no more room than its headings need", async ({ page
     500,
   );
 });
+
+for (const next of ["another item", "nothing"]) {
+  test(`an open Contents closes when its item ends and ${next} follows`, async ({
+    page,
+    speech,
+  }) => {
+    await openApp(page);
+    await pasteItem(page, "## One\n\nTides.\n\n## Two\n\nMoons.", "Short");
+    if (next !== "nothing") await pasteItem(page, book(3), "Long");
+    await openItem(page, "Short");
+    await button(page, "Play").click();
+    await button(page, "Contents").click();
+    await speech.finishSentences(3);
+    await speech.expectSpeaking("Moons.");
+    await expect(page.getByRole("dialog")).toBeVisible();
+    await speech.finish("Moons.");
+    await expect(page.getByRole("dialog")).toBeHidden();
+  });
+}
+
+test("each skipped run says so once, and a tap on that reads it", async ({ page, speech }) => {
+  await readText(page, DOCUMENT, "Quay notes");
+  const labels = page.getByText("Skipped. Tap to read it aloud.");
+  await expect(labels).toHaveCount(2);
+  await labels.first().click();
+  await speech.expectSpeaking("moor");
+  await labels.last().click();
+  await speech.expectSpeaking("Reed");
+  await expect(current(page)).toContainText("Reed");
+});
+
+test("a last heading chosen in Contents reads its references, and only then ends the item", async ({
+  page,
+  speech,
+}) => {
+  await readText(page, DOCUMENT, "Quay notes");
+  await button(page, "Contents").click();
+  await button(page, /^References, /).click();
+  await speech.finish("References");
+  await speech.expectSpeaking("Reed");
+  await expect(button(page, "Mark as read")).toBeVisible();
+});
+
+test("the clock runs while a tapped table is read, also past the item's total", async ({
+  page,
+  speech,
+}) => {
+  const rows = Array.from(
+    { length: 30 },
+    (_, i) => `| Boat number ${i} | ${"a long note ".repeat(8)}|`,
+  );
+  await page.clock.install();
+  await readText(page, `Boats.\n\n| Boat | Note |\n| --- | --- |\n${rows.join("\n")}\n\nThe end.`);
+  await expect(times(page)).toHaveText(/^0:000:0\d$/);
+  await rowWith(page, "Boat number 0 ").click();
+  await speech.expectSpeaking("Boat number 0");
+  await page.clock.runFor(4000);
+  await expect(elapsed(page)).toHaveText(/^0:0[5-9]$/);
+  await speech.finishSentences(3);
+  await expect(times(page)).toHaveText(/^(0:[23]\d)\1$/);
+  const rail = page.getByRole("slider").locator("> *");
+  expect((await rail.locator("> *").boundingBox())!.width).toBe((await rail.boundingBox())!.width);
+  await expect(page.getByRole("slider")).toHaveAttribute("aria-valuenow", "100");
+});
+
+for (const [text, opening] of [
+  ["The tide comes in. It goes out.", "The tide comes in"],
+  [`The tide ${"comes in and ".repeat(9)}goes out. It rests.`, "The tide comes in"],
+  ["***\n\n- **Tides** vary.\n- So do moons.", "Tides vary"],
+  ["今日は晴れです。明日は雨です。", "今日は晴れです"],
+]) {
+  test(`a paste does not show its first words twice: ${text.slice(0, 24)}`, async ({ page }) => {
+    await openApp(page);
+    await pasteItem(page, text);
+    await row(page, opening).click();
+    await expect(current(page)).toBeVisible();
+    await expect(page.getByRole("article").getByText(opening)).toHaveCount(1);
+    await expect(page.getByRole("heading", { level: 1 })).toHaveText("Pasted text");
+  });
+}
+
+test("a title of its own is shown, even if the text begins with that word", async ({ page }) => {
+  await readText(page, "Tides come in. They go out.", "Tides");
+  await expect(page.getByRole("heading", { name: "Tides", exact: true })).toBeVisible();
+  await expect(button(page, "Open original")).toHaveCount(0);
+});
+
+for (const status of [200, 403]) {
+  test(`Open original shows the page of a link that got ${status}, with no referrer`, async ({
+    page,
+    context,
+    baseURL,
+  }) => {
+    const url = `${baseURL}/tides?issue=4`;
+    await context.route(url, (route) =>
+      route.fulfill({ status, body: articlePage(), contentType: "text/html" }),
+    );
+    await openApp(page);
+    await saveLink(page, url);
+    await openApp(page);
+    await button(page, "All").click();
+    await page.getByTestId("item-row").click();
+    await expect(status === 200 ? current(page) : page.getByText("Nothing to hear")).toBeVisible();
+
+    const opened = context.waitForEvent("page");
+    await button(page, "Open original").click();
+    const original = await opened;
+    await original.waitForURL(url);
+    expect(await original.evaluate(() => [document.referrer, window.opener])).toEqual(["", null]);
+  });
+}
 
 test("one heading makes no Contents", async ({ page }) => {
   await readText(page, book(1));

@@ -1,4 +1,13 @@
-import { button, expect, expectOrder, openItem, openWithItems, test } from "./support/app";
+import {
+  actOn,
+  button,
+  expect,
+  expectOrder,
+  openApp,
+  openItem,
+  openWithItems,
+  test,
+} from "./support/app";
 import {
   current,
   currentIndex,
@@ -9,35 +18,48 @@ import {
   sentence,
 } from "./support/reader";
 
-test("Mark as read moves on as the item's end would, and Undo brings its place back", async ({
+for (const slip of ["Mark as read", "Next item"]) {
+  for (const playing of [true, false]) {
+    test(`${slip} on an item that is ${playing ? "playing" : "only open"} is one press from undone`, async ({
+      page,
+      speech,
+    }) => {
+      await openWithItems(page, ["Alpha", "Beta"]);
+      await openItem(page, "Alpha");
+      await (playing ? sentence(page, 2) : button(page, "Forward 15 seconds")).click();
+      await expectCurrent(page, 2);
+      await button(page, slip).click();
+      await expect(current(page)).toHaveText("Beta one.");
+      if (playing) await speech.expectSpeaking("Beta one.");
+
+      await button(page, "Undo").click();
+      await expect(current(page)).toHaveText("Alpha three.");
+      if (playing) await speech.expectSpeaking("Alpha three.");
+      else expect(await speech.started()).toEqual([]);
+      await button(page, "Go back").click();
+      await expectOrder(page, ["Alpha", "Beta"]);
+    });
+  }
+}
+
+test("a book that is marked read keeps its place after Undo has lapsed", async ({
   page,
   speech,
 }) => {
-  await openWithItems(page, ["Alpha", "Beta"]);
-  await openItem(page, "Alpha");
-  await sentence(page, 1).click();
-  await button(page, "Mark as read").click();
-  await speech.expectSpeaking("Beta one.");
-  await expect(current(page)).toHaveText("Beta one.");
-
-  await button(page, "Undo").click();
-  await button(page, "Go back").click();
-  await expectOrder(page, ["Alpha", "Beta"]);
-  await openItem(page, "Alpha");
-  await expectCurrent(page, 1);
-});
-
-test("Mark as read ends the offer to return, and Undo brings it back", async ({ page }) => {
   await readText(page, numberedText(300));
-  await scrubTo(page, 0.5);
-  await expect(button(page, "Return to 0:00")).toBeVisible();
+  await scrubTo(page, 0.55);
+  await expect.poll(() => currentIndex(page)).toBeGreaterThan(150);
+  const place = await currentIndex(page);
+  await button(page, "Play").click();
   await button(page, "Mark as read").click();
-  await expectCurrent(page, 0);
-  await expect(button(page, "Return to 0:00")).toBeHidden();
+  await expect(button(page, "Undo")).toBeVisible();
 
-  await button(page, "Undo").click();
-  await expect(button(page, "Return to 0:00")).toBeVisible();
-  await expect.poll(() => currentIndex(page)).toBeGreaterThan(100);
+  await openApp(page);
+  await button(page, "All").click();
+  await actOn(page, "Field notes", "Mark as unread");
+  await openItem(page, "Field notes");
+  await button(page, "Play").click();
+  await speech.expectSpeaking(`Line ${place} `);
 });
 
 test("Mark as read on an item that is not playing shows the next, in silence", async ({

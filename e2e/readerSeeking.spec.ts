@@ -1,20 +1,15 @@
-import type { Page } from "@playwright/test";
-
-import { button, expect, openApp, openItem, pasteItem, row, test } from "./support/app";
+import { button, expect, test } from "./support/app";
 import {
-  current,
-  currentIndex,
   expectCurrent,
   numberedText,
   railPoint,
   readText,
-  scrubTo,
+  returnButton,
   sentence,
   times,
 } from "./support/reader";
 
 const BOOK = numberedText(600);
-const returnButton = (page: Page) => button(page, /^Return to /);
 
 test("the clock and the thumb run inside a long sentence, and the text is left alone", async ({
   page,
@@ -63,59 +58,6 @@ for (const [width, height] of [
     await expect(button(page, "Pause")).toBeVisible();
     await expectCurrent(page, 0);
     await expect(returnButton(page)).toBeHidden();
-  });
-}
-
-test("after a far scrub one press returns, also after a restart", async ({ page }) => {
-  await readText(page, BOOK);
-  await sentence(page, 4).click();
-  await button(page, "Pause").click();
-  await expect(returnButton(page)).toBeHidden();
-  const time = await times(page).locator("> *").first().textContent();
-  await scrubTo(page, 0.7);
-  await expect(button(page, `Return to ${time}`)).toBeVisible();
-
-  await openApp(page);
-  await openItem(page, "Field notes");
-  await expect.poll(() => currentIndex(page)).toBeGreaterThan(400);
-  await button(page, `Return to ${time}`).click();
-  await expectCurrent(page, 4);
-  await expect(returnButton(page)).toBeHidden();
-});
-
-test("the way back can be dismissed, for good", async ({ page }) => {
-  await readText(page, BOOK);
-  await scrubTo(page, 0.5);
-  await button(page, "Dismiss").click();
-  await expect(returnButton(page)).toBeHidden();
-  await openApp(page);
-  await openItem(page, "Field notes");
-  await expect.poll(() => currentIndex(page)).toBeGreaterThan(250);
-  await expect(returnButton(page)).toBeHidden();
-});
-
-for (const paused of [false, true]) {
-  test(`the way back outlasts the item's end, with the next ${paused ? "paused" : "playing"}`, async ({
-    page,
-    speech,
-  }) => {
-    await openApp(page);
-    await pasteItem(page, BOOK, "Book");
-    await pasteItem(page, "The moon is full.", "Moons");
-    await openItem(page, "Book");
-    await sentence(page, 4).click();
-    await speech.expectSpeaking("Line 4 ");
-    await scrubTo(page, 1);
-    await speech.finish("Line 599 ");
-    await expect(current(page)).toHaveText("The moon is full.");
-    if (paused) await button(page, "Pause").click();
-
-    await button(page, /^Return to 0:\d\d, Book$/).click();
-    await expectCurrent(page, 4);
-    if (paused) await speech.expectSilence();
-    else await speech.expectSpeaking("Line 4 ");
-    await button(page, "Go back").click();
-    await expect(row(page, "Book")).toBeVisible();
   });
 }
 

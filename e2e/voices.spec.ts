@@ -23,16 +23,26 @@ test("the chosen voice speaks, also after a relaunch", async ({ page, speech }) 
   await expect.poll(() => speech.current()).toMatchObject({ voice: "Brian" });
 });
 
-test("a preview pauses playback and keeps the place", async ({ page, speech }) => {
+test("playback resumes after a preview that interrupted it, and only then", async ({
+  page,
+  speech,
+}) => {
+  async function hearPreview() {
+    await button(page, "Preview Ichiro").click();
+    await expect.poll(() => speech.current()).toMatchObject({ voice: "Ichiro" });
+    await speech.finish();
+  }
   await openWithItems(page, ["Alpha"]);
   await button(page, "Play").click();
   await speech.finish("Alpha one");
   await tab(page, "Voices").click();
-  await button(page, "Preview Ichiro").click();
-  await expect.poll(() => speech.current()).toMatchObject({ voice: "Ichiro" });
-  await speech.finish();
-  await button(page, "Play").click();
+  await hearPreview();
   await speech.expectSpeaking("Alpha two");
+
+  await button(page, "Pause").click();
+  await hearPreview();
+  await expect(button(page, "Play")).toBeVisible();
+  await speech.expectSilence();
 });
 
 test.describe("with only a network voice", () => {

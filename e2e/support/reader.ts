@@ -1,6 +1,6 @@
 import type { Page } from "@playwright/test";
 
-import { expect, openApp, openItem, pasteItem } from "./app";
+import { button, expect, openApp, openItem, pasteItem } from "./app";
 
 const TAILS = [
   "is short.",
@@ -13,6 +13,12 @@ export function numberedText(count: number, tails = TAILS) {
   const line = (index: number) =>
     `Line ${index} ${tails[(index * index + (index >> 2)) % tails.length]}`;
   return Array.from({ length: count }, (_, i) => line(i) + (i % 5 === 4 ? "\n\n" : " ")).join("");
+}
+
+/** Chapters "Part 1" and on, each a heading and `lines` sentences. */
+export function book(chapters: number, lines = 5) {
+  const chapter = (_: unknown, index: number) => `## Part ${index + 1}\n\n${numberedText(lines)}`;
+  return Array.from({ length: chapters }, chapter).join("");
 }
 
 export function sentence(page: Page, index: number) {
@@ -49,6 +55,14 @@ export async function railPoint(page: Page, fraction: number): Promise<[number, 
   const rail = page.getByRole("slider").locator("> *");
   const { x, y, width } = (await rail.boundingBox())!;
   return [x + width * fraction, y];
+}
+
+export function elapsed(page: Page) {
+  return times(page).locator("> *").first();
+}
+
+export function returnButton(page: Page) {
+  return button(page, /^Return to /).filter({ visible: true });
 }
 
 export async function scrubTo(page: Page, fraction: number) {

@@ -135,7 +135,13 @@ export class Speech {
 
   /** Waits for a sentence (one that holds `text`, if given), and lets it come to its end. */
   async finish(text = "") {
-    await expect.poll(() => this.current()).toMatchObject({ text: expect.stringContaining(text) });
+    await expect
+      .poll(() => this.current(), { intervals: [20] })
+      .toMatchObject({ text: expect.stringContaining(text) });
     await this.page.evaluate(() => window.speechScript.finish());
+  }
+
+  async finishSentences(count: number) {
+    for (let done = 0; done < count; done++) await this.finish();
   }
 }

@@ -73,20 +73,21 @@ export function useReaderControls(place: Place): ReaderControls {
   }
 
   /** For Undo, which can outlast the Reader. */
-  async function showAgain(): Promise<void> {
+  function showAgain(): void {
     if (navigation.isFocused()) navigation.setParams({ itemId: item.id });
   }
 
   function nextItem(): void {
     if (inPlayer) return nextItemWithUndo();
     showNextUnread((found) => {
-      if (found) offerUndo({ title: item.title, outcome: "skipped", undo: showAgain });
+      if (found)
+        offerUndo({ title: item.title, outcome: "skipped", undo: async () => showAgain() });
       else notify({ message: { code: "player.nothingNext" } });
     });
   }
 
   function markAsRead(): void {
-    void markReadWithUndo(item);
+    void markReadWithUndo(item, inPlayer ? undefined : showAgain);
     if (!inPlayer && settingsStore.getState().autoContinue) showNextUnread();
   }
 

@@ -90,7 +90,7 @@ export const ja: typeof en = {
     minutes: "{{minutes}}分",
     minutesChip: "{{minutes}}分",
     minutesLeft: "残り{{minutes}}分",
-    endOfItem: "この項目の終了時",
+    endOfItem: "項目の終了時",
     endOfItemChip: "終了時",
     off: "オフ",
     note: "文の区切りで一時停止します。再生位置は保存されます。",

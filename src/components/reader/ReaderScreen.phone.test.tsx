@@ -1,6 +1,6 @@
 import { fireEvent, screen } from "@testing-library/react-native";
 import * as Haptics from "expo-haptics";
-import { AccessibilityInfo, AppState, Platform } from "react-native";
+import { AccessibilityInfo, AppState, Dimensions, Linking, Platform } from "react-native";
 
 import { button, currentIndex, openItem, perform, press, showApp } from "@/test-support/screens";
 
@@ -186,6 +186,30 @@ test("a pending link says why it waits, and a retry opens its text", async () =>
   sites.set(url, { headers: { "Content-Type": "text/plain" }, body });
   await press("Retry");
   expect(screen.getByTestId("sentence-0-current")).toHaveTextContent("The tide comes in.");
+});
+
+test("Open original hands the link to the system, and says if that fails", async () => {
+  const url = "https://example.com/tides?issue=4";
+  sites.set(url, { status: 403 });
+  const { title } = await addLink(url);
+  await showApp();
+  await openItem(title);
+  Linking.openURL.mockRejectedValueOnce(new Error("No browser"));
+  await press("Open original");
+  expect(Linking.openURL.mock.calls).toEqual([[url]]);
+  expect(screen.getByText("The page could not be opened in a browser.")).toBeOnTheScreen();
+});
+
+test("at large text the chips show icons for their names, and keep their values", async () => {
+  const window = Dimensions.get("window");
+  Dimensions.set({ window: { ...window, width: 320, fontScale: 2 } });
+  await read(20);
+  await press("Sleep timer");
+  await press("30 minutes");
+  expect(button("Sleep timer, 30 min left")).toHaveTextContent("30 min");
+  expect(button("Speed, 1.0×")).toHaveTextContent("1.0×");
+  expect(button("Voice")).not.toHaveTextContent(/Voice/);
+  await perform(() => Dimensions.set({ window }));
 });
 
 test("a failed file says why, and can be deleted", async () => {

@@ -164,9 +164,7 @@ test("a summary that can't be stored fails whole, and says why", async () => {
   failStatements(/INSERT INTO sentence/, "database or disk is full");
   expect(await createSummary(id)).toBe(false);
   await expectNoSummary("failed");
-  expect(toastStore.getState().toasts).toEqual([
-    { message: expect.stringMatching(/free storage/) },
-  ]);
+  expect(toastStore.getState().toasts).toEqual([{ message: { code: "storage.diskFull" } }]);
 });
 
 test("a spinner that a full disk left behind can still be cancelled", async () => {
