@@ -57,7 +57,7 @@ export function useReaderControls(place: Place): ReaderControls {
   }
 
   function returnTo({ track: { item: target } }: Place): void {
-    player.jumpBack();
+    player.jumpBack(target.id === item.id ? place : undefined);
     if (target.id !== item.id) navigation.setParams({ itemId: target.id });
   }
 

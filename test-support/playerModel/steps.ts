@@ -159,9 +159,7 @@ const systemEvent = fc.oneof(
     phone.scrub(share);
   }),
   step("unplug", [], (listener) => {
-    // iOS does not tell of it while paused.
-    const isTold =
-      phone.lockScreen()?.playing || (!ios && ["held", "previewing"].includes(listener.sound));
+    const isTold = phone.lockScreen()?.playing || ["held", "previewing"].includes(listener.sound);
     if (isTold) listener.wants("unwanted");
     phone.unplugHeadphones();
   }),

@@ -19,7 +19,7 @@ export function markReadWithUndo(
   return edit(async () => {
     await saveReadState(item.id, "read");
     async function undo(): Promise<void> {
-      await saveReadState(item.id, "unread", item.isHeard && !wasInPlayer);
+      await saveReadState(item.id, "unread", { isHeard: item.isHeard && !wasInPlayer });
       onUndone?.();
       if (!wasInPlayer) return;
       const ranOut = player.store.getState().place === null;

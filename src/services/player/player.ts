@@ -119,8 +119,17 @@ export class Player {
     this.seek(this.itemIdOf(shown), this.seeker.switchVariant(variant));
   }
 
-  /** Goes to the way back, in whichever item that is. It neither starts nor pauses playback. */
-  jumpBack(): void {
+  /**
+   * Goes to the way back, and neither starts nor pauses playback. If that lies in the item of
+   * `shown`, this is a seek in it. Otherwise its item comes into the player.
+   */
+  jumpBack(shown?: Place): void {
+    if (shown) {
+      return this.seek(
+        this.itemIdOf(shown),
+        async (from) => (await this.returnPlaces.swap(from)) ?? from,
+      );
+    }
     this.playback.move(async (from) => {
       const place = await this.returnPlaces.swap(from);
       return place ? { place } : undefined;

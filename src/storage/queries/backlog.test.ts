@@ -6,6 +6,7 @@ import {
   getContinueEntry,
   listBacklog,
   nextUnreadId,
+  unreadTicks,
 } from "@/src/storage/queries/backlog";
 import { eraseItems, hideItem, restoreItem } from "@/src/storage/queries/deletion";
 import { getItem, saveUnreadyItem } from "@/src/storage/queries/items";
@@ -42,6 +43,13 @@ test("marking read sets the time, and marking unread clears it", async () => {
   expect(await getItem("a")).toMatchObject({ readState: "read", readAt: expect.any(Number) });
   await saveReadState("a", "unread");
   expect(await getItem("a")).toMatchObject({ readState: "unread", readAt: null });
+});
+
+test("the time left counts neither read nor heard items", async () => {
+  const all = await unreadTicks();
+  await finishItem("a", true);
+  await finishItem("b", false);
+  expect(await unreadTicks()).toBe((all * 3) / 5);
 });
 
 describe("the next unread item", () => {

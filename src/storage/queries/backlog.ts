@@ -88,12 +88,16 @@ export function countBacklog(): Promise<Record<BacklogFilter, number>> {
   });
 }
 
-/** What is left to hear of the unread items. */
+const TO_PLAY = `item INDEXED BY itemToPlay
+  WHERE deletedAt IS NULL AND status = 'ready' AND readState = 'unread' AND isHeard = 0`;
+
+/** What is left to hear of the queue. Matching by order keeps this within two indexes. */
 export function unreadTicks(): Promise<number> {
   return read(async (db) => {
     const total = await db.first<{ ticks: number }>(
       `SELECT total(iif(variant = 'summary', summaryTicks, ticks) - ticksHeard) AS ticks
-      FROM (${SELECT_ENTRIES} WHERE readState = 'unread')`,
+      FROM (${SELECT_ENTRIES} 
+        WHERE readState = 'unread' AND +queueOrder IN (SELECT queueOrder FROM ${TO_PLAY}))`,
     );
     return total?.ticks ?? 0;
   });
@@ -113,8 +117,7 @@ export function nextUnreadId(
   return read(async (db) => {
     const firstAfter = (itemId: string | null, order: number): Promise<{ id: string } | null> =>
       db.first(
-        `SELECT id FROM item INDEXED BY itemToPlay
-        WHERE deletedAt IS NULL AND status = 'ready' AND readState = 'unread' AND isHeard = 0
+        `SELECT id FROM ${TO_PLAY}
           AND queueOrder > coalesce((SELECT queueOrder FROM item WHERE id = :itemId), :order)
           AND id IS NOT :afterItemId
         ORDER BY queueOrder LIMIT 1`,

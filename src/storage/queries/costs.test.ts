@@ -3,6 +3,7 @@ import {
   getContinueEntry,
   listBacklog,
   nextUnreadId,
+  unreadTicks,
 } from "@/src/storage/queries/backlog";
 import { hideItem } from "@/src/storage/queries/deletion";
 import { findItemByUrl, listPendingItems } from "@/src/storage/queries/items";
@@ -14,7 +15,7 @@ import {
   sentenceAtChar,
   sentenceAtTick,
 } from "@/src/storage/queries/tracks";
-import { launch, resetDatabase, sqlite } from "@/test-support/database";
+import { launch, resetDatabase, rootPageOf, sqlite } from "@/test-support/database";
 import { hooks } from "@/test-support/sqlite/nativeModule";
 import { placeAt, saveItem } from "@/test-support/sqlite/samples";
 
@@ -71,6 +72,17 @@ test.each([
   const steps = (await plansOf(work)).flat();
   expect(steps.filter((step) => !isFlat(step))).toEqual([]);
   expect(steps).toContainEqual(expect.stringContaining(key));
+});
+
+test("the time left is summed from indexes, without the items' rows", async () => {
+  let program;
+  hooks.beforeStatement = async (sql) => void (program = sqlite().prepare(`EXPLAIN ${sql}`).all());
+  await unreadTicks();
+  const steps = (opcode) => program.filter((step) => step.opcode === opcode);
+  const tableCursors = steps("OpenRead")
+    .filter(({ p2 }) => p2 === rootPageOf("item"))
+    .map(({ p1 }) => p1);
+  expect(steps("Column").filter(({ p1 }) => tableCursors.includes(p1))).toEqual([]);
 });
 
 test("only pending items are read to list them", async () => {

@@ -11,25 +11,27 @@ interface Gap {
   high: number;
 }
 
-/** This clears the heard mark, unless `isHeard` brings it back. */
+type ReadMarks = Partial<Pick<Item, "isHeard" | "readAt">>;
+
+/** This clears the heard mark and sets the time, unless an Undo gives the `former` ones. */
 export async function saveReadState(
   itemId: string,
   readState: Item["readState"],
-  isHeard = false,
+  former?: ReadMarks,
 ): Promise<void> {
-  await write(withReserve((db) => updateReadState(db, itemId, readState, isHeard)));
+  await write(withReserve((db) => updateReadState(db, itemId, readState, former)));
 }
 
 export async function updateReadState(
   db: Connection,
   itemId: string,
   readState: Item["readState"],
-  isHeard = false,
+  { isHeard = false, readAt = Date.now() }: ReadMarks = {},
 ): Promise<void> {
   await db.run(
     `UPDATE item SET readState = :readState, readAt = :readAt, isHeard = :isHeard
     WHERE id = :itemId AND deletedAt IS NULL`,
-    { itemId, readState, isHeard, readAt: readState === "read" ? Date.now() : null },
+    { itemId, readState, isHeard, readAt: readState === "read" ? readAt : null },
   );
 }
 

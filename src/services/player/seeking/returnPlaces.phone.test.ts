@@ -185,6 +185,14 @@ describe("in a book at sentence 300", () => {
     expect([await savedIndex("A"), await wayBack()]).toEqual([800, ["A", 300]]);
   });
 
+  test("a slip in the Reader of another item is taken back without disturbing playback", async () => {
+    await tap("B", 0);
+    const shown = await placeAt("A", 300);
+    await scrubTo(800, shown);
+    await does(() => player.jumpBack(shown));
+    expect([speaking(), await savedIndex("A")]).toEqual([line("B", 0), 300]);
+  });
+
   test("the offer goes with its item, and comes back with Undo", async () => {
     await scrubTo(800);
     await does(() => deleteItem("A"));
