@@ -1,6 +1,8 @@
 // Words for the systems' own parts. The build copies `android` into the app's resources.
 
 export const en = {
+  audioBusy: "A call or another app is using the sound. Press Play again when it has ended.",
+  notification: { back: "Back 15 seconds", forward: "Forward 15 seconds", stop: "Stop" },
   voiceName: { own: "{{name}}", standard: "Standard", id: "Voice {{id}}" },
   voiceHelp: {
     ios: "For more natural speech, download an Enhanced or Premium voice in Settings › Accessibility › Read & Speak (or Spoken Content) › Voices. It then appears here.",
@@ -11,6 +13,8 @@ export const en = {
 };
 
 export const ja: typeof en = {
+  audioBusy: "通話中か、ほかのアプリが音声を使用中です。終わってからもう一度再生してください。",
+  notification: { back: "15秒戻る", forward: "15秒進む", stop: "停止" },
   voiceName: { own: "{{name}}", standard: "標準の音声", id: "音声 {{id}}" },
   voiceHelp: {
     ios: "より自然な音声で聴くには、「設定」›「アクセシビリティ」›「リーダーと読み上げ」（または「読み上げコンテンツ」）›「声」で、拡張またはプレミアムの声をダウンロードしてください。追加した声はここに表示されます。",

@@ -70,6 +70,7 @@ class FakeEngine {
   readonly emitter = new EventEmitter();
   private hung: (() => void)[] = [];
   private wedged = false;
+  private stuckStarting = false;
   private startTimer?: ReturnType<typeof setTimeout>;
 
   constructor() {
@@ -97,12 +98,26 @@ class FakeEngine {
     this.wedged = true;
   }
 
+  /** Android: this connection never answers its start-up. A new one works. */
+  hangAtStartup() {
+    this.wedged = this.stuckStarting = true;
+  }
+
+  /** One that is starting is left to start. */
+  async nativeReset() {
+    if (!this.stuckStarting) this.rebuild();
+  }
+
+  async cancelStartup() {
+    if (this.stuckStarting) this.rebuild();
+  }
+
   /** A new synthesizer or connection. What the old one held is dropped, unreported. */
   rebuild() {
     if (this.speaking) this.speaking.outcome = "cut";
     this.speaking = null;
     this.queued = [];
-    this.wedged = false;
+    this.wedged = this.stuckStarting = false;
     this.cancelStart();
   }
 
@@ -163,6 +178,7 @@ class FakeEngine {
   }
 
   async getVoices() {
+    if (this.stuckStarting) await new Promise(() => {});
     await this.answer();
     return this.onDeviceVoices().map(({ identifier, name, language, quality }) => ({
       identifier,
@@ -218,8 +234,9 @@ export default Object.assign(engine.emitter, {
   stop: () => engine.stop(),
   getVoices: () => engine.getVoices(),
   isSpeaking: async () => engine.speaking !== null || engine.queued.length > 0,
-  reset: async () => engine.rebuild(),
+  reset: () => engine.nativeReset(),
   ...(!ios && {
+    cancelStartup: () => engine.cancelStartup(),
     getEngines: () => engine.getEngines(),
     setEngine: (name: string) => engine.setEngine(name),
   }),

@@ -1,6 +1,6 @@
 import { setImmediate } from "node:timers";
 
-import { mediaSession } from "@/src/services/session";
+import { mediaSession, registerPlaybackService } from "@/src/services/session";
 import { speechEngine } from "@/src/services/speech";
 
 import { engine } from "./expoSpeech";
@@ -8,6 +8,8 @@ import { system } from "./system";
 import { nativePlayer } from "./trackPlayer";
 
 export { ALIAS_VOICES, NETWORK_VOICES, VOICES, type InstalledVoice } from "./voices";
+
+registerPlaybackService();
 
 /** Lets every promise and event that is under way arrive. No timer runs, fake or real. */
 function settle() {
@@ -22,7 +24,7 @@ function settle() {
 export const phone = {
   /**
    * The speech engine. Set `voices` and `behaviour`; read `speaking`, `queued` and `heard`; call
-   * `finish()`, `fail()`, `start()`, `wedge()` and `removeVoice(id)`; delay with `events.hold()`.
+   * `finish()`, `fail()`, `start()`, `wedge()`, `hangAtStartup()` and `removeVoice(id)`; delay with `events.hold()`.
    */
   engine,
   /**
@@ -30,7 +32,7 @@ export const phone = {
    * `beginPrompt()`, `endCall({ resume })`, `playOtherApp()`, `unplugHeadphones()`, `playTrackFor(s)`.
    */
   ...system,
-  /** Read `holdsAudio`, `wakeLock` and `calls`; set `failing` or `hanging`; `events.hold()`. */
+  /** Read `holdsAudio`, `wakeLock`, `runsTimers` and `calls`; set `failing` or `hanging`; `events.hold()`. */
   session: nativePlayer,
   settle,
 

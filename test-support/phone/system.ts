@@ -18,7 +18,7 @@ const IOS_KEYS = {
   previous: Constants.CAPABILITY_SKIP_TO_PREVIOUS,
 };
 
-let interrupted = false;
+let inCall = false;
 
 function offers(capability: unknown) {
   return player.queue.length > 0 && Boolean(player.options.capabilities?.includes(capability));
@@ -48,9 +48,9 @@ export const system = {
     return {
       title: player.label.title,
       source: player.label.artist,
-      elapsed: player.timesOverride.elapsedTime ?? player.position,
-      duration: player.timesOverride.duration ?? player.duration,
-      playing: player.playWhenReady && player.position < player.duration,
+      elapsed: player.position,
+      duration: player.duration,
+      playing: player.showsPlaying && player.position < player.duration,
     };
   },
 
@@ -78,9 +78,11 @@ export const system = {
     player.emit("remote-seek", { position: fraction * shown.duration });
   },
 
-  beginCall({ trackFirst = true } = {}) {
-    if (!player.holdsAudio || interrupted) return;
-    interrupted = true;
+  /** An `exclusive` one is a phone call. Android lets Play take the audio back from any other. */
+  beginCall({ trackFirst = true, exclusive = false } = {}) {
+    player.focusLocked = exclusive;
+    if (!player.holdsAudio || player.interrupted) return;
+    inCall = player.interrupted = true;
     if (ios) interruptIos(trackFirst);
     else duck({ paused: true });
   },
@@ -91,25 +93,31 @@ export const system = {
   },
 
   endCall({ resume = true } = {}) {
-    // Android tells only those who have not given up the focus.
-    if (interrupted && (ios || player.holdsAudio)) {
+    // Android tells only those who have not given up the focus. With no resume, another app keeps it.
+    if (ios ? player.interrupted : player.holdsAudio && (player.interrupted || (inCall && !resume))) {
       if (!resume && !ios) player.holdsAudio = false;
       duck(resume ? { paused: false } : { paused: true, permanent: true });
     }
-    interrupted = false;
+    inCall = player.interrupted = player.focusLocked = false;
   },
 
   /** It never gives the audio back. iOS does not say so: the interruption just never ends. */
   playOtherApp() {
-    interrupted = false;
+    inCall = player.interrupted = player.focusLocked = false;
     if (!player.holdsAudio) return;
     if (ios) return interruptIos(true);
     player.holdsAudio = false;
     duck({ paused: true, permanent: true });
   },
 
-  unplugHeadphones() {
-    if (player.setup) player.setPlayWhenReady(false, "noisy");
+  /** iOS 17 tells of an interruption that never ends, and of the lost route, in either order. */
+  unplugHeadphones({ routeFirst = false } = {}) {
+    if (!player.setup) return;
+    const interrupts = ios && player.playWhenReady;
+    player.setPlayWhenReady(false, "noisy");
+    if (interrupts && !routeFirst) duck({ paused: true });
+    if (ios) duck({ paused: true, permanent: true });
+    if (interrupts && routeFirst) duck({ paused: true });
   },
 
   /** The silent track plays on for so long. */

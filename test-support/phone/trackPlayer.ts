@@ -1,10 +1,17 @@
 import { File } from "expo-file-system";
-import { DeviceEventEmitter, Platform } from "react-native";
+import { AppRegistry, DeviceEventEmitter, Platform } from "react-native";
 
 import { EventQueue } from "./eventQueue";
 
 const ios = Platform.OS === "ios";
-const MP3_BYTES_PER_SECOND = 1000;
+
+/** React Native keeps these to itself, so the fake notes them as they are registered. */
+const headlessTaskProviders = new Map<string, () => () => Promise<void>>();
+const { registerHeadlessTask } = AppRegistry;
+AppRegistry.registerHeadlessTask = (name, provider) => {
+  headlessTaskProviders.set(name, provider);
+  registerHeadlessTask(name, provider);
+};
 
 export const Constants = {
   CAPABILITY_PLAY: ios ? "play" : 0,
@@ -23,12 +30,18 @@ export const Constants = {
 interface Metadata {
   title?: string;
   artist?: string;
-  duration?: number;
-  elapsedTime?: number;
+  artwork?: unknown;
 }
 
 interface Track extends Metadata {
   url: string;
+}
+
+/** From a WAV file's header, since the files in memory keep no gaps. Zero if it is missing. */
+function secondsOf(file: File) {
+  if (!file.exists) return 0;
+  const header = Buffer.from(file.bytesSync());
+  return header.readUInt32LE(40) / header.readUInt32LE(28);
 }
 
 /** The TrackPlayer native module, with our patches, and ExoPlayer or SwiftAudioEx behind it. */
@@ -38,7 +51,7 @@ class FakePlayer {
     capabilities?: unknown[];
     forwardJumpInterval?: number;
     backwardJumpInterval?: number;
-    android?: { alwaysPauseOnInterruption?: boolean };
+    android?: { alwaysPauseOnInterruption?: boolean; buttonNames?: Record<string, string> };
   } = {};
   repeatMode = 0;
   queue: Track[] = [];
@@ -46,12 +59,16 @@ class FakePlayer {
   duration = 0;
   position = 0;
   playWhenReady = false;
-  /** The title and source on the lock screen. Loading a track replaces them with its own. */
+  /** The title, source and artwork on the lock screen. Loading a track replaces them with its own. */
   label: Metadata = {};
-  /** iOS: times set on the lock screen, until the player next sets its own. */
-  timesOverride: Metadata = {};
+  /** What the lock screen was last told. */
+  showsPlaying = false;
   /** Android's audio focus, or iOS's active audio session. */
   holdsAudio = false;
+  /** Another app has the audio for a while. */
+  interrupted = false;
+  /** Android: a phone call has it, and every request for the focus is refused. */
+  focusLocked = false;
   hasPlaybackCategory = false;
   wakeLock = false;
   listeners = 0;
@@ -63,6 +80,30 @@ class FakePlayer {
   hung: (() => void)[] = [];
   readonly events = new EventQueue();
   private pauseCause = "user";
+  /** SwiftAudioEx's state, which a pause by the system leaves as it is. */
+  private statePlaying = false;
+  private headlessTasks = 0;
+
+  /** Android: whether JavaScript's timers run in the background, at a callback every frame. */
+  get runsTimers() {
+    return this.headlessTasks > 0;
+  }
+
+  startHeadlessTask() {
+    const task = headlessTaskProviders.get("TrackPlayer");
+    if (!task) return;
+    this.headlessTasks += 1;
+    this.events.post(() => task()().then(() => (this.headlessTasks -= 1)));
+  }
+
+  play() {
+    if (!ios) {
+      if (this.focusLocked) return this.setPlayWhenReady(false);
+      this.holdsAudio = true;
+      this.interrupted = false;
+    }
+    this.setPlayWhenReady(true);
+  }
 
   answerAtLast() {
     this.hanging = null;
@@ -79,26 +120,27 @@ class FakePlayer {
     this.playWhenReady = playWhenReady;
     this.pauseCause = cause;
     if (!changed) return;
-    this.timesOverride = {};
+    // SwiftAudioEx tells the lock screen only of a change of its state.
+    if (!ios || (cause === "user" && playWhenReady !== this.statePlaying)) {
+      this.showsPlaying = this.statePlaying = playWhenReady;
+    }
     this.activateOnIos();
     this.emit("playback-play-when-ready-changed", { playWhenReady });
   }
 
   onTrackChanged() {
     const track = this.queue[this.index];
-    this.label = { title: track?.title, artist: track?.artist };
-    this.duration = track ? new File(track.url).size / MP3_BYTES_PER_SECOND : 0;
+    this.label = { title: track?.title, artist: track?.artist, artwork: track?.artwork };
+    this.showsPlaying = this.statePlaying = this.playWhenReady;
+    this.duration = track ? secondsOf(new File(track.url)) : 0;
     this.seek(0);
-    if (!track) this.holdsAudio = false;
-    else if (this.duration === 0) this.emit("playback-error", {});
+    if (!track || (!ios && this.duration === 0)) this.holdsAudio = false;
+    if (track && this.duration === 0) this.emit("playback-error", {});
     this.activateOnIos();
   }
 
   seek(position: number) {
     this.position = Math.min(position, this.duration);
-    this.timesOverride = {};
-    // Android asks for the focus whenever it becomes ready, playing or not.
-    if (!ios && this.duration > 0) this.holdsAudio = true;
   }
 
   private activateOnIos() {
@@ -139,22 +181,24 @@ const methods = {
       }
     }
   },
-  updateMetadataForTrack(index: number, { title, artist, duration, elapsedTime }: Metadata) {
+  updateMetadataForTrack(index: number, { title, artist, artwork }: Metadata) {
     const track = player.queue[index];
     if (!track) throw new Error("Index out of bounds.");
-    Object.assign(track, { title, artist });
-    if (index !== player.index) return;
-    player.label = { title, artist };
-    if (ios && duration !== undefined) player.timesOverride = { duration, elapsedTime };
+    Object.assign(track, { title, artist, artwork });
+    if (index === player.index) player.label = { title, artist, artwork };
   },
   getQueue: () => [...player.queue],
   getProgress: () => ({ position: player.position, duration: player.duration }),
   getPlayWhenReady: () => player.playWhenReady,
   seekTo: (position: number) => player.seek(position),
-  play: () => player.setPlayWhenReady(true),
+  play: () => player.play(),
+  setRate() {
+    player.showsPlaying = player.playWhenReady;
+  },
   pause: () => player.setPlayWhenReady(false),
   acquireWakeLock() {
     player.wakeLock = true;
+    player.startHeadlessTask();
   },
   abandonWakeLock() {
     player.wakeLock = false;

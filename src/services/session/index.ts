@@ -20,7 +20,7 @@ const BUTTONS: [Event, SessionEvent][] = [
   [Event.RemotePrevious, { type: "previous" }],
 ];
 
-const track = new SilentTrackPlayer();
+const track = new SilentTrackPlayer(() => eventHandler?.({ type: "interrupted", permanent: true }));
 const enqueue = pLimit(1);
 let requested: NowPlaying | null = null;
 let nextUpdate: Promise<void> | null = null;
@@ -55,8 +55,8 @@ for (const [button, event] of BUTTONS) {
 }
 
 TrackPlayer.addEventListener(Event.RemoteSeek, ({ position }) => {
-  if (track.shownDuration === 0) return;
-  eventHandler?.({ type: "scrub", fraction: Math.min(1, position / track.shownDuration) });
+  if (track.duration === null) return;
+  eventHandler?.({ type: "scrub", fraction: Math.min(1, position / track.duration) });
 });
 
 TrackPlayer.addEventListener(Event.RemoteDuck, ({ paused, permanent }) => {
@@ -66,7 +66,7 @@ TrackPlayer.addEventListener(Event.RemoteDuck, ({ paused, permanent }) => {
   eventHandler?.({ type: "interrupted", permanent: Boolean(permanent) });
 });
 
-// Unplugged headphones send nothing else: the system just pauses the track.
+// On Android, unplugged headphones send nothing else: the system just pauses the track.
 TrackPlayer.addEventListener(Event.PlaybackPlayWhenReadyChanged, ({ playWhenReady }) => {
   // Android reports a pause again when its cause changes, as when headphones come out in a call.
   const pausedAgain = !playWhenReady && !lastPlayWhenReady;
@@ -89,7 +89,6 @@ export function isSessionPlaying(): boolean {
   return track.playing;
 }
 
-/** Android runs JavaScript's timers in the background only until this promise resolves. */
 export function registerPlaybackService(): void {
-  TrackPlayer.registerPlaybackService(() => () => new Promise<void>(() => {}));
+  TrackPlayer.registerPlaybackService(() => () => track.backgroundTask);
 }

@@ -1,9 +1,12 @@
+import artworkUrl from "@/assets/artwork.json";
 import type { MediaSession, SessionEvent } from "@/src/services/session/mediaSession";
-import { silentMp3 } from "@/src/services/session/silence";
+import { silentWav } from "@/src/services/session/silence";
 import { SKIP_SECONDS } from "@/src/services/session/mediaSession";
 
 /** Browsers show no controls for a sound of five seconds or less. */
 const LOOP_SECONDS = 10;
+/** A data URL, so that playing makes no request. */
+const ARTWORK = [{ src: artworkUrl, sizes: "256x256", type: "image/png" }];
 
 /** Missing in some browsers, where speech goes on without the controls. */
 const session: Navigator["mediaSession"] | undefined = navigator.mediaSession;
@@ -12,8 +15,13 @@ const silence = new Audio();
 silence.loop = true;
 let shownDuration = 0;
 
+function silenceUrl(): string {
+  const { header, dataBytes } = silentWav(LOOP_SECONDS);
+  return `data:audio/wav;base64,${btoa(String.fromCharCode(...header) + "\0".repeat(dataBytes))}`;
+}
+
 function playSilence(): void {
-  silence.src ||= `data:audio/mpeg;base64,${btoa(String.fromCharCode(...silentMp3(LOOP_SECONDS)))}`;
+  silence.src ||= silenceUrl();
   // Not awaited: a browser may refuse it or keep it waiting. The next sentence asks again.
   silence.play().catch(() => {});
 }
@@ -24,7 +32,7 @@ export const mediaSession: MediaSession = {
     if (playing) playSilence();
     else silence.pause();
     if (session.metadata?.title !== title || session.metadata.artist !== source) {
-      session.metadata = new MediaMetadata({ title, artist: source });
+      session.metadata = new MediaMetadata({ title, artist: source, artwork: ARTWORK });
     }
     session.playbackState = playing ? "playing" : "paused";
     session.setPositionState({ position: elapsedSeconds, duration: totalSeconds });

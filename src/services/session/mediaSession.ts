@@ -1,5 +1,6 @@
 /** How far the system's skip buttons go. */
 export const SKIP_SECONDS = 15;
+
 export interface NowPlaying {
   title: string;
   source: string;
@@ -18,7 +19,7 @@ export type SessionEvent =
   | { type: "skip"; seconds: number }
   /** To a position from 0 to 1. */
   | { type: "scrub"; fraction: number }
-  /** A call or another app took the audio. After a permanent one nothing resumes. */
+  /** A call or another app has the audio, or (iOS) headphones came out. Nothing resumes after a permanent one. */
   | { type: "interrupted"; permanent: boolean }
   /** The system says that playback may resume. */
   | { type: "interruptionEnded" }
@@ -30,6 +31,7 @@ export interface MediaSession {
   /**
    * Makes the system show this, starting the session if need be. It is called at every sentence,
    * and the latest call wins. It resolves once speech may start, or rejects, within a few seconds.
+   * If the system refuses the audio, a permanent interruption comes before the rejection.
    */
   show(nowPlaying: NowPlaying): Promise<void>;
   /** Removes the controls, and gives up the audio focus and the wake lock. */

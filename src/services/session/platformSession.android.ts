@@ -4,6 +4,4 @@ export const platformSession: typeof ios = {
   /** Headset keys arrive without them, and Next and Previous would add two swapped buttons. */
   extraCapabilities: [],
   trackCopies: 1,
-  /** It shows the track's own times until it plays again. */
-  showsTimesFromMetadata: false,
 };

@@ -9,5 +9,4 @@ export const platformSession = {
   extraCapabilities: [Capability.SkipToNext, Capability.SkipToPrevious],
   /** When a lone track repeats, SwiftAudioEx takes the end of the last lap for a system pause. */
   trackCopies: 2,
-  showsTimesFromMetadata: true,
 };

@@ -7,6 +7,7 @@ import TrackPlayer, {
   RepeatMode,
 } from "react-native-track-player";
 
+import { t } from "@/src/locales";
 import { platformSession } from "@/src/services/session/platformSession";
 import { SKIP_SECONDS } from "@/src/services/session/mediaSession";
 
@@ -26,6 +27,16 @@ export async function setUpPlayer(): Promise<void> {
     throw error;
   });
   await created;
+  const android = {
+    alwaysPauseOnInterruption: true,
+    appKilledPlaybackBehavior: AppKilledPlaybackBehavior.ContinuePlayback,
+    // Added by our patch.
+    buttonNames: {
+      JUMP_BACKWARD: t("system.notification.back"),
+      JUMP_FORWARD: t("system.notification.forward"),
+      STOP: t("system.notification.stop"),
+    },
+  };
   await TrackPlayer.updateOptions({
     capabilities: [
       Capability.Play,
@@ -38,10 +49,7 @@ export async function setUpPlayer(): Promise<void> {
     ],
     backwardJumpInterval: SKIP_SECONDS,
     forwardJumpInterval: SKIP_SECONDS,
-    android: {
-      alwaysPauseOnInterruption: true,
-      appKilledPlaybackBehavior: AppKilledPlaybackBehavior.ContinuePlayback,
-    },
+    android,
   });
   // The silent track loops, since the last sentence may outlast its estimate.
   await TrackPlayer.setRepeatMode(RepeatMode.Queue);

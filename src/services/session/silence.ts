@@ -1,14 +1,26 @@
-/** An MP3 frame at 8 kbit/s, 16 kHz, mono: this header, and then zeros. */
-const FRAME_HEADER = [0xff, 0xf3, 0x18, 0xc0];
-const FRAME_BYTES = 36;
-const BYTES_PER_SECOND = 1000;
+const SAMPLE_RATE = 8000;
+export const SAMPLE_BYTES = 2;
 
-export function silentMp3(seconds: number): Uint8Array {
-  const frames = Math.ceil((seconds * BYTES_PER_SECOND) / FRAME_BYTES);
-  const bytes = new Uint8Array(frames * FRAME_BYTES);
-  bytes.set(FRAME_HEADER);
-  for (let filled = FRAME_BYTES; filled < bytes.length; filled *= 2) {
-    bytes.copyWithin(filled, 0, filled);
-  }
-  return bytes;
+export interface SilentWav {
+  header: Uint8Array;
+  /** How many zero bytes follow the header. */
+  dataBytes: number;
+}
+
+/** Mono 16-bit PCM, whose silence is all zeros. */
+export function silentWav(seconds: number): SilentWav {
+  const dataBytes = seconds * SAMPLE_RATE * SAMPLE_BYTES;
+  const text = (letters: string): number[] => [...letters].map((letter) => letter.charCodeAt(0));
+  const uint16 = (value: number): number[] => [value & 0xff, (value >>> 8) & 0xff];
+  const uint32 = (value: number): number[] => [...uint16(value), ...uint16(value >>> 16)];
+  const [pcm, channels, bytesPerSecond] = [1, 1, SAMPLE_RATE * SAMPLE_BYTES];
+  const format = [
+    ...[pcm, channels].flatMap(uint16),
+    ...[SAMPLE_RATE, bytesPerSecond].flatMap(uint32),
+    ...[SAMPLE_BYTES, SAMPLE_BYTES * 8].flatMap(uint16),
+  ];
+  const chunks = [text("WAVEfmt "), uint32(format.length), format, text("data"), uint32(dataBytes)];
+  const body = chunks.flat();
+  const header = Uint8Array.from([...text("RIFF"), ...uint32(body.length + dataBytes), ...body]);
+  return { header, dataBytes };
 }

@@ -66,6 +66,17 @@ test("an engine that stops answering is left for another", async () => {
   expect(await listed()).toEqual(idsOf(GOOGLE_VOICES));
 });
 
+test("an engine that never answers its start-up is connected to anew", async () => {
+  jest.useFakeTimers();
+  engine.hangAtStartup();
+  const list = listed();
+  await jest.advanceTimersByTimeAsync(40_000);
+  jest.useRealTimers();
+  expect(await list).toEqual(idsOf(GOOGLE_VOICES));
+  await sayWithBestVoice();
+  expect(engine.speaking.text).toBe("A");
+});
+
 test("Google's aliases do not speak", async () => {
   engine.voices.unshift(...ALIAS_VOICES);
   await sayWithBestVoice();

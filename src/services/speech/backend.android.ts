@@ -9,9 +9,16 @@ import type { SpeechBackend } from "@/src/services/speech/speechBackend";
 /** The engines, preferred first, among which the current one was chosen. */
 let chosenAmong: string | null = null;
 
+/** An engine may never answer its start-up. The next call then connects to it anew. */
+async function readEngineVoices(): Promise<Voice[]> {
+  const voices = await readVoices();
+  if (voices.length === 0) await ExpoSpeech.cancelStartup();
+  return voices;
+}
+
 async function switchTo(engine: string): Promise<Voice[]> {
   await ExpoSpeech.setEngine(engine);
-  return readVoices();
+  return readEngineVoices();
 }
 
 /** The first with the most languages. One speaks them all, since two would talk over each other. */
@@ -32,7 +39,7 @@ export const backend: SpeechBackend = {
     // Choosing takes seconds, and would cut off speech.
     if (engines.join() === chosenAmong || (await Speech.isSpeakingAsync())) {
       // Our patch also reconnects a lost engine here.
-      const voices = await readVoices();
+      const voices = await readEngineVoices();
       if (voices.length > 0) return voices;
     }
     chosenAmong = engines.join();
