@@ -7,8 +7,8 @@ import {
 import { useStore } from "zustand";
 
 import { queryKeys } from "@/src/data/queryClient";
-import { startAfresh, startApp } from "@/src/services/startup";
-import { type RebuildProgress, storageStatus } from "@/src/storage/engine/status";
+import { repairLibrary, startAfresh, startApp } from "@/src/services/startup";
+import { type Loss, type RebuildProgress, storageStatus } from "@/src/storage/engine/status";
 
 export function useStartup(): UseQueryResult<true> {
   return useQuery({
@@ -24,4 +24,14 @@ export function useRebuildProgress(): RebuildProgress | null {
 
 export function useFreshStart(): UseMutationResult<void, Error, void> {
   return useMutation({ mutationFn: startAfresh });
+}
+
+/** What the repair that waits would lose. Null if none waits. */
+export function useRepairOffer(): Loss[] | null {
+  return useStore(storageStatus, (status) => status.repairOffer);
+}
+
+/** Takes the losses that the listener agrees to, and gives whether the repair was made. */
+export function useRepair(): UseMutationResult<boolean, Error, Loss[]> {
+  return useMutation({ mutationFn: repairLibrary });
 }

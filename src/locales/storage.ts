@@ -1,8 +1,8 @@
-// What went wrong with the library's file.
+// What went wrong with the library's file. Libraries store these codes, so never rename one.
 
 export const en = {
-  damaged:
-    "Your saved items can't be read, because their file is damaged. You can start again with an empty backlog.",
+  damaged: "Your saved items can't be read. Their file may be damaged.",
+  needsRepair: "Some of your saved items can't be read. Try again, or use Repair.",
   full: "There isn't enough free storage on this device to open your saved items. Free some, then try again. Nothing was deleted.",
   newer: "Your items were saved by a newer version of this app. Update the app to open them.",
   openElsewhere: "The app is open in another tab. Close that tab, then try again.",
@@ -11,9 +11,15 @@ export const en = {
   readFailed: "Your saved items couldn't be read. Try again.",
   writeFailed: "That couldn't be saved on this device. Try again.",
   noRoomToRepair:
-    "Part of your library is damaged. Free some storage and reopen the app, so that it can be repaired.",
+    "There isn't enough free storage to repair your saved items. Free some, then try again.",
   textGone: "That text was lost when the library was damaged.",
   textLost: "This item's text was lost when the library's file was damaged.",
+  textHasGap: "Part of this text was lost when the library's file was damaged.",
+  unknownItem: "Unknown item",
+  eraseNeedsRepair: "What is left of a deleted item can be erased only by Repair.",
+  // Only format 1 stored these two.
+  notTextOrPdf: "This is not a text file or a PDF.",
+  siteTooSlow: "The site did not send the page within {{seconds}} seconds.",
   eraseDelayed: "Deleted items couldn't be erased yet. The next launch tries again.",
   lastPlayedFailed: "The last played item couldn't be opened.",
   unchanged: "Nothing that you saved has been changed.",
@@ -21,8 +27,9 @@ export const en = {
 };
 
 export const ja: typeof en = {
-  damaged:
-    "ファイルが壊れているため、保存した項目を読み込めません。空の状態からやり直すことができます。",
+  damaged: "保存した項目を読み込めません。ファイルが壊れている可能性があります。",
+  needsRepair:
+    "保存した項目の一部を読み込めません。もう一度お試しいただくか、「修復」をお使いください。",
   full: "端末の空き容量が足りないため、保存した項目を開けません。空き容量を増やしてから、もう一度お試しください。データは削除されていません。",
   newer: "項目は新しいバージョンのアプリで保存されています。アプリをアップデートしてください。",
   openElsewhere: "アプリが別のタブで開かれています。そのタブを閉じてから、もう一度お試しください。",
@@ -31,9 +38,14 @@ export const ja: typeof en = {
   readFailed: "保存した項目を読み込めませんでした。もう一度お試しください。",
   writeFailed: "端末に保存できませんでした。もう一度お試しください。",
   noRoomToRepair:
-    "保存データの一部が壊れています。修復するには、空き容量を増やしてからアプリを開き直してください。",
+    "空き容量が足りないため、修復できません。空き容量を増やしてから、もう一度お試しください。",
   textGone: "保存データが壊れたため、このテキストは失われました。",
   textLost: "保存データのファイルが壊れたため、この項目の本文は失われました。",
+  textHasGap: "保存データのファイルが壊れたため、本文の一部が失われています。",
+  unknownItem: "不明な項目",
+  eraseNeedsRepair: "削除した項目の一部が残っています。「修復」を行うと消去されます。",
+  notTextOrPdf: "テキストファイルでもPDFでもありません。",
+  siteTooSlow: "サイトから{{seconds}}秒以内にページを取得できませんでした。",
   eraseDelayed: "削除した項目をまだ消去できていません。次回の起動時に再試行します。",
   lastPlayedFailed: "前回再生した項目を開けませんでした。",
   unchanged: "保存した内容は変更されていません。",

@@ -1,11 +1,12 @@
-import { queryClient } from "@/src/data/queryClient";
+import { queryClient, queryKeys } from "@/src/data/queryClient";
 import { watchInbox } from "@/src/services/intake/sources/inbox/takeInbox";
 import { watchPendingLinks } from "@/src/services/intake/sources/pendingLinks";
 import { loadStoredSettings } from "@/src/services/library/settings";
 import { watchStorageStatus } from "@/src/services/library/storageReports";
-import { notifyFailure } from "@/src/services/toasts";
+import { notify, notifyFailure } from "@/src/services/toasts";
 import { player } from "@/src/services/player";
-import { discardDatabase, openDatabase } from "@/src/storage/engine/database";
+import { discardDatabase, openDatabase, repairDatabase } from "@/src/storage/engine/database";
+import type { Loss } from "@/src/storage/engine/status";
 import { getLastPlayedId } from "@/src/storage/queries/flags";
 import { loadPlace, loadReturnPlace } from "@/src/storage/queries/progress";
 
@@ -42,10 +43,17 @@ export async function startApp(): Promise<void> {
   await starting;
 }
 
-/** Gives up a library that can't be read, and erases its file. */
+/** Resolves to false if the repair would now lose more than was agreed to, and so still waits. */
+export async function repairLibrary(agreed: Loss[]): Promise<boolean> {
+  if (!(await repairDatabase(agreed))) return false;
+  notify({ message: { code: agreed.length > 0 ? "startup.repaired" : "startup.nothingLost" } });
+  // The launch itself may have been waiting for this.
+  await queryClient.invalidateQueries({ queryKey: queryKeys.startup });
+  return true;
+}
+
+/** Erases the library's file, unless it can be read after all. */
 export async function startAfresh(): Promise<void> {
-  player.stop();
   await discardDatabase();
-  await loadStoredSettings();
   await queryClient.resetQueries();
 }

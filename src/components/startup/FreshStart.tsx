@@ -5,7 +5,7 @@ import { ActionButton } from "@/src/components/common/ActionButton";
 import { ConfirmSheet } from "@/src/components/common/ConfirmSheet";
 import { messageOf } from "@/src/data/userError";
 import { useFreshStart } from "@/src/hooks/useStartup";
-import { translate } from "@/src/locales";
+import { t, translate } from "@/src/locales";
 
 export function FreshStart(): ReactElement {
   const [isAsking, setIsAsking] = useState(false);
@@ -13,7 +13,7 @@ export function FreshStart(): ReactElement {
   return (
     <>
       <ActionButton mode="contained-tonal" onPress={() => setIsAsking(true)}>
-        Start fresh
+        {t("startup.startFresh")}
       </ActionButton>
       {error && (
         <HelperText type="error" role="alert">
@@ -22,9 +22,9 @@ export function FreshStart(): ReactElement {
       )}
       <ConfirmSheet
         visible={isAsking}
-        question="Start with an empty backlog?"
-        consequence="The damaged file is erased, with everything that was saved in it. This can't be undone."
-        confirmLabel="Erase and start fresh"
+        question={t("startup.startFreshQuestion")}
+        consequence={t("startup.startFreshConsequence")}
+        confirmLabel={t("startup.startFreshConfirm")}
         onConfirm={() => mutate()}
         onDismiss={() => setIsAsking(false)}
       />

@@ -4,6 +4,7 @@ import { useEffect, type ReactNode } from "react";
 
 import { glyphFont } from "@/src/components/common/Glyph";
 import { RebuildScreen } from "@/src/components/startup/RebuildScreen";
+import { RepairBanner } from "@/src/components/startup/RepairBanner";
 import { StartupProblem } from "@/src/components/startup/StartupProblem";
 import { useRebuildProgress, useStartup } from "@/src/hooks/useStartup";
 
@@ -23,7 +24,7 @@ export function StartupGate({ children }: { children: ReactNode }): ReactNode {
   if (!hasContent) return null;
   return (
     <>
-      {isSuccess && children}
+      {isSuccess && <RepairBanner>{children}</RepairBanner>}
       {error && <StartupProblem error={error} onRetry={() => void refetch()} />}
       {rebuild && <RebuildScreen {...rebuild} />}
     </>

@@ -3,17 +3,20 @@ import type { ReactElement } from "react";
 import { ActionButton } from "@/src/components/common/ActionButton";
 import { Explanation } from "@/src/components/common/Explanation";
 import { FreshStart } from "@/src/components/startup/FreshStart";
+import { RepairOffer } from "@/src/components/startup/RepairOffer";
 import { StartupPage } from "@/src/components/startup/StartupPage";
 import { messageOf } from "@/src/data/userError";
-import { translate } from "@/src/locales";
+import { useRepairOffer } from "@/src/hooks/useStartup";
+import { t, translate } from "@/src/locales";
 import { DatabaseUnavailable } from "@/src/storage/engine/database";
 
-const HEADINGS: Record<DatabaseUnavailable["reason"], { icon: string; title: string }> = {
-  damaged: { icon: "database-alert-outline", title: "Your backlog can't be opened" },
-  full: { icon: "harddisk", title: "Not enough free storage" },
-  newer: { icon: "update", title: "Time for an update" },
-  openElsewhere: { icon: "tab", title: "One tab at a time" },
-  unknown: { icon: "alert-circle-outline", title: "The app could not start" },
+const ICONS: Record<DatabaseUnavailable["reason"], string> = {
+  damaged: "database-alert-outline",
+  needsRepair: "database-alert-outline",
+  full: "harddisk",
+  newer: "update",
+  openElsewhere: "tab",
+  unknown: "alert-circle-outline",
 };
 
 interface Props {
@@ -22,15 +25,21 @@ interface Props {
 }
 
 export function StartupProblem({ error, onRetry }: Props): ReactElement {
-  const reason = error instanceof DatabaseUnavailable ? error.reason : "unknown";
+  const offer = useRepairOffer();
+  const queryReason = offer === null ? "unknown" : "needsRepair";
+  const reason = error instanceof DatabaseUnavailable ? error.reason : queryReason;
+  const losses = reason === "needsRepair" ? offer : null;
+  const tryAgain = (
+    <ActionButton mode="contained" onPress={onRetry}>
+      {t("common.tryAgain")}
+    </ActionButton>
+  );
   return (
     <StartupPage>
-      <Explanation {...HEADINGS[reason]} level={1}>
-        {translate(messageOf(error, "storage.unchanged"))}
+      <Explanation icon={ICONS[reason]} title={t(`startup.${reason}`)} level={1}>
+        {losses ? t("startup.repairAdvice") : translate(messageOf(error, "storage.unchanged"))}
       </Explanation>
-      <ActionButton mode="contained" onPress={onRetry}>
-        Try again
-      </ActionButton>
+      {losses ? <RepairOffer losses={losses} alternative={tryAgain} /> : tryAgain}
       {reason === "damaged" && <FreshStart />}
     </StartupPage>
   );

@@ -1,42 +1,42 @@
-import { queryClient, queryKeys } from "@/src/data/queryClient";
+import { messageOf } from "@/src/data/userError";
+import type { Message, MessageCode } from "@/src/locales";
 import { notify } from "@/src/services/toasts";
-import { type Losses, storageStatus } from "@/src/storage/engine/status";
+import { type Loss, storageStatus } from "@/src/storage/engine/status";
 
-const MAX_TITLES_NAMED = 5;
+/** The worst comes first. */
+const LOSS_HEADINGS: Record<Loss["kind"], MessageCode> = {
+  text: "startup.wouldLose",
+  part: "startup.wouldShorten",
+  unnamed: "startup.wouldLoseUnnamed",
+  details: "startup.wouldLoseDetails",
+  settings: "startup.wouldResetSettings",
+  returnPlace: "startup.wouldLoseReturnPlace",
+};
 
-/** Tells the listener what storage has found by itself, also before there was a screen. */
-export function watchStorageStatus(): void {
-  report();
-  storageStatus.subscribe(({ isUnreadable }, previous) => {
-    report();
-    if (isUnreadable && !previous.isUnreadable) {
-      void queryClient.invalidateQueries({ queryKey: queryKeys.startup });
-    }
+export interface LossGroup {
+  heading: MessageCode;
+  items: NonNullable<Loss["item"]>[];
+}
+
+/** What a repair would cost, by kind, with the items that it would cost it. */
+export function groupLosses(losses: Loss[]): LossGroup[] {
+  return Object.entries(LOSS_HEADINGS).flatMap(([kind, heading]) => {
+    const ofKind = losses.filter((loss) => loss.kind === kind);
+    return ofKind.length > 0 ? { heading, items: ofKind.flatMap(({ item }) => item ?? []) } : [];
   });
 }
 
-function report(): void {
-  const { losses, upkeepFailure } = storageStatus.getState();
-  if (losses === null && upkeepFailure === null) return;
-  storageStatus.setState({ losses: null, upkeepFailure: null });
-  if (losses !== null)
-    describe(losses).forEach((text) =>
-      notify({ message: { code: "common.verbatim", values: { text } } }),
-    );
-  if (upkeepFailure !== null) {
-    notify({ message: { code: "storage.eraseDelayed" } });
-  }
+/** Tells the listener if a launch could not erase what was due, also before there was a screen. */
+export function watchStorageStatus(): void {
+  report();
+  storageStatus.subscribe(report);
 }
 
-function describe({ titles, hasOthers }: Losses): string[] {
-  const messages: string[] = [];
-  if (titles.length > 0) {
-    const count = titles.length === 1 ? "1 item" : `${titles.length} items`;
-    const named = titles.slice(0, MAX_TITLES_NAMED).join(", ");
-    const rest = titles.length > MAX_TITLES_NAMED ? "…" : "";
-    messages.push(`Damage was repaired. ${count} lost: ${named}${rest}`);
-  }
-  if (hasOthers)
-    messages.push("Damage was repaired. Some titles, places, summaries or settings were lost.");
-  return messages;
+function report(): void {
+  const { upkeepFailure } = storageStatus.getState();
+  if (upkeepFailure === null) return;
+  storageStatus.setState({ upkeepFailure: null });
+  const reason = messageOf(upkeepFailure, "storage.eraseDelayed");
+  const delayed: Message = { code: "storage.eraseDelayed" };
+  notify({ message: reason.code === "storage.eraseNeedsRepair" ? reason : delayed });
 }

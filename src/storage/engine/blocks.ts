@@ -9,8 +9,8 @@ import type { SentenceStats } from "@/src/text/sentences/sentenceStats";
  * A block's id is made of its text's id and its first sentence's index, so a text can be read
  * without an index. The blocks that repeat its headings come after those of its sentences.
  */
-const HEADINGS_START = 2 ** 20;
-const IDS_PER_TEXT = 2 * HEADINGS_START;
+export const HEADINGS_START = 2 ** 20;
+export const IDS_PER_TEXT = 2 * HEADINGS_START;
 
 /** How many blocks are written or erased at a time, while other queries wait. */
 export const BLOCKS_PER_STEP = 4;
@@ -107,6 +107,35 @@ export async function selectSentences(
     { start, from: start + fromIndex, to: start + toIndex },
   );
   return decodeRows(rows).filter(({ index }) => index >= fromIndex && index < toIndex);
+}
+
+/** The first block that starts at or after a sentence. It touches no page beyond that block's. */
+export async function selectBlockFrom(
+  db: Connection,
+  textId: number,
+  fromIndex: number,
+): Promise<Sentence[]> {
+  const start = textId * IDS_PER_TEXT;
+  return decodeRows(
+    await db.all<BlockRow>(
+      "SELECT checksum, sentences FROM sentenceBlock WHERE id >= :from AND id < :to ORDER BY id LIMIT 1",
+      { from: start + fromIndex, to: start + HEADINGS_START },
+    ),
+  );
+}
+
+/** Where a text's blocks start within its ids, as an index knows it, without the table. */
+export async function selectBlockStarts(
+  db: Connection,
+  textId: number,
+  index: "blockByTick" | "blockByChar",
+): Promise<number[]> {
+  const rows = await db.all<{ start: number }>(
+    `SELECT id % ${IDS_PER_TEXT} AS start FROM sentenceBlock INDEXED BY ${index}
+    WHERE textId = :textId ORDER BY start`,
+    { textId },
+  );
+  return rows.map(({ start }) => start);
 }
 
 export async function selectHeadings(db: Connection, textId: number): Promise<Sentence[]> {

@@ -6,8 +6,6 @@ export type Params = Record<string, string | number | boolean | null>;
 /** Has the connection to itself until it settles, and so must not wait for another task. */
 export type Task<Result> = (db: Connection) => Promise<Result>;
 
-export type TaskRunner = <Result>(task: Task<Result>) => Promise<Result>;
-
 /**
  * A NUL ends the text on iOS and the web, and half a surrogate pair has no UTF-8. Each becomes one
  * replacement character, so that offsets still hold.
@@ -25,6 +23,7 @@ export function storable(text: string): string {
  * call, which triples a write's trips to the native side and, on the web, hides why it failed.
  */
 export class Connection {
+  isClosed = false;
   private readonly database: SQLiteDatabase;
   private readonly statements = new Map<string, SQLiteStatement>();
 
@@ -61,8 +60,15 @@ export class Connection {
     await this.run(`INSERT INTO ${table} (${names.join()}) VALUES (:${names.join(", :")})`, row);
   }
 
-  async pragma(name: "user_version" | "application_id"): Promise<number> {
+  async pragma(
+    name: "user_version" | "application_id" | "page_count" | "freelist_count",
+  ): Promise<number> {
     return (await this.first<Record<string, number>>(`PRAGMA ${name}`))?.[name] ?? 0;
+  }
+
+  /** SQLite keeps a page that it read badly, so this follows every failure. */
+  dropCache(): Promise<void> {
+    return this.exec("PRAGMA shrink_memory");
   }
 
   async transaction<Result>(task: () => Promise<Result>): Promise<Result> {
@@ -79,6 +85,7 @@ export class Connection {
   }
 
   async close(): Promise<void> {
+    this.isClosed = true;
     for (const statement of this.statements.values()) await statement.finalizeAsync();
     await this.database.closeAsync();
   }

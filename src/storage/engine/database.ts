@@ -5,32 +5,35 @@ import type { MessageCode } from "@/src/locales";
 import { emitChange, emitRebuild } from "@/src/storage/engine/changes";
 import { claimDatabase } from "@/src/storage/engine/claim";
 import type { Connection, Task } from "@/src/storage/engine/connection";
+import { eraseStep, overwriteText, selectUnerased } from "@/src/storage/engine/erase";
 import {
   DatabaseUnavailable,
-  isDamage,
   isDiskFull,
+  looksDamaged,
   recogniseFailure,
+  unlessDiskIsFull,
 } from "@/src/storage/engine/failures";
 import { closeAllFiles, deleteFile, LIBRARY_FILE } from "@/src/storage/engine/files";
+import { shrink, shrinkIfWorthwhile, zeroFreePages } from "@/src/storage/engine/freePages";
 import { openLibrary } from "@/src/storage/engine/open";
 import { deleteCopy, rebuildLibrary } from "@/src/storage/engine/rebuild/rebuild";
-import { storageStatus } from "@/src/storage/engine/status";
-import { findUnfinishedWork, runUpkeep } from "@/src/storage/engine/erase";
+import { keepReserve, withReserve } from "@/src/storage/engine/reserve";
+import { isAwaitingRepair, type Loss, storageStatus } from "@/src/storage/engine/status";
 
 export { DatabaseUnavailable };
 
 /** One task runs at a time, in the order of the calls. */
 const enqueue = pLimit(1);
 
+/** Null until the launch. A rebuild closes it. */
 let library: Connection | null = null;
-let hasLaunched = false;
 let upkeep: Promise<void> = Promise.resolve();
-/** A repair fills the disk before it fails, so it is not tried at each query. */
-let hasRoomToRepair = true;
+/** The items and drafts whose erase has begun and not ended. */
+const erasing = new Set<string>();
 
 /** Rejects with `DatabaseUnavailable`, and may then be called again. */
 export async function openDatabase(): Promise<void> {
-  await enqueue(connect);
+  await enqueue(() => connect());
 }
 
 /** Resolves once what the last run left unerased is gone. No query waits for this. */
@@ -46,9 +49,27 @@ export async function closeDatabase(): Promise<void> {
   await enqueue(disconnect);
 }
 
-/** Gives up a file that can't be read. The next query starts an empty library. */
+/**
+ * Reads the file again, and replaces it if that loses no more than the listener has agreed to.
+ * Otherwise it renews the offer, and resolves to false.
+ */
+export function repairDatabase(agreed: Loss[]): Promise<boolean> {
+  return enqueue(async () => {
+    try {
+      await (library === null || library.isClosed ? connect(agreed) : repair(agreed));
+      return true;
+    } catch (error) {
+      if (error instanceof DatabaseUnavailable && error.reason === "needsRepair") return false;
+      throw error;
+    }
+  });
+}
+
+/** Reads the file again, and erases it if still nothing can be read. The next query starts anew. */
 export function discardDatabase(): Promise<void> {
   return enqueue(async () => {
+    const failure = await connect().then(() => null, recogniseFailure);
+    if (!looksDamaged(failure)) return;
     await disconnect();
     await deleteCopy();
     await deleteFile(LIBRARY_FILE);
@@ -73,71 +94,128 @@ export function transact<Result>(task: Task<Result>): Promise<Result> {
   return write((db) => db.transaction(() => task(db)));
 }
 
+/** Removes items or drafts from the bytes of the files, in steps between which other queries run. */
+export async function erase(ownerIds: readonly string[]): Promise<void> {
+  ownerIds.forEach((owner) => erasing.add(owner));
+  let isLeftToRepair = false;
+  for (const owner of ownerIds) {
+    const step = withReserve((db) => db.transaction(() => eraseStep(db, owner)));
+    try {
+      while (!(await writeQuietly(step)));
+      erasing.delete(owner);
+    } catch (error) {
+      if (!isAwaitingRepair() || isDiskFull(error)) throw error;
+      await writeQuietly((db) => overwriteText(db, owner));
+      isLeftToRepair = true;
+    }
+  }
+  // Without these items, the repair that waits may lose nothing.
+  if (isLeftToRepair || ownerIds.some((owner) => isAwaitingRepair(owner))) {
+    const isRepaired = await repairDatabase([]);
+    if (isLeftToRepair && !isRepaired) throw new UserError("storage.eraseNeedsRepair");
+  }
+  // The text is gone whether or not the file can shrink, and the next erase tries again.
+  if (ownerIds.length > 0) await Promise.allSettled([writeQuietly(shrinkIfWorthwhile)]);
+}
+
 function perform<Result>(task: Task<Result>, failureMessage: MessageCode): Promise<Result> {
   return enqueue(async () => {
+    const db = await connect();
     try {
-      return await withRepair(await connect(), task);
+      return await withRecovery(db, task);
     } catch (cause) {
-      throw recogniseFailure(cause) ?? new UserError(failureMessage, undefined, { cause });
+      const failure = recogniseFailure(cause);
+      if (failure !== null && !looksDamaged(failure)) throw failure;
+      const code = failure && isAwaitingRepair() ? "storage.needsRepair" : failureMessage;
+      throw new UserError(code, undefined, { cause });
     }
   });
 }
 
-/** A task that meets damage runs once more, on the repaired library. */
-async function withRepair<Result>(db: Connection, task: Task<Result>): Promise<Result> {
+/** A task that seems to meet damage reads afresh, and if it meets it again, tries a repair first. */
+async function withRecovery<Result>(db: Connection, task: Task<Result>): Promise<Result> {
+  try {
+    return await attempt(db, task);
+  } catch (error) {
+    if (isDiskFull(error) && (await db.pragma("freelist_count")) > 0) await attempt(db, shrink);
+    else if (!looksDamaged(error)) throw error;
+  }
+  try {
+    return await attempt(db, task);
+  } catch (error) {
+    if (!looksDamaged(error) || isAwaitingRepair()) throw error;
+  }
+  // If the repair has to wait or fails, the task's own outcome is the one to tell.
+  await Promise.allSettled([repair([])]);
+  return attempt(await connect(), task);
+}
+
+async function attempt<Result>(db: Connection, task: Task<Result>): Promise<Result> {
   try {
     return await task(db);
   } catch (error) {
-    if (!isDamage(error)) throw error;
+    await db.dropCache();
+    throw error;
   }
-  return task(await repair());
 }
 
-async function repair(): Promise<Connection> {
-  if (!hasRoomToRepair) throw new UserError("storage.noRoomToRepair");
-  library = null;
+async function repair(agreed: Loss[]): Promise<void> {
   try {
-    await rebuildLibrary("repair", { keepsHidden: true });
+    await rebuildLibrary("repair", { agreed, isErased });
   } catch (cause) {
-    storageStatus.setState({ isUnreadable: isDamage(cause) });
     if (!isDiskFull(cause)) throw cause;
-    hasRoomToRepair = false;
+    // A repair fills the disk before it fails, so only a press tries it again.
+    storageStatus.setState(({ repairOffer }) => ({ repairOffer: repairOffer ?? [] }));
     throw new UserError("storage.noRoomToRepair", undefined, { cause });
   }
-  library = await openLibrary();
-  storageStatus.setState({ isUnreadable: false });
-  emitRebuild();
-  return library;
+  await connect();
 }
 
-async function connect(): Promise<Connection> {
+/** What an earlier run hid is due to be erased. What this one hid may still be restored. */
+function isErased(itemId: string, isHidden: boolean): boolean {
+  return library === null ? isHidden : erasing.has(itemId);
+}
+
+async function connect(agreed: Loss[] = []): Promise<Connection> {
+  if (library !== null && !library.isClosed) return library;
+  const isLaunch = library === null;
   try {
     await claimDatabase();
-    if (!hasLaunched) await startUpkeep((library = await openLibrary()));
-    // Null after a repair that failed.
-    library ??= await openLibrary();
-    return storageStatus.getState().isUnreadable ? await repair() : library;
+    library = await openLibrary({ agreed, isErased });
   } catch (cause) {
     const failure = recogniseFailure(cause);
     if (failure instanceof DatabaseUnavailable) throw failure;
     throw new DatabaseUnavailable(isDiskFull(cause) ? "full" : "unknown", { cause });
   }
+  storageStatus.setState({ repairOffer: null });
+  if (isLaunch) await startUpkeep(library);
+  else emitRebuild();
+  return connect();
 }
 
 /** The work is listed before any query runs, so that it holds nothing that this run deletes. */
 async function startUpkeep(db: Connection): Promise<void> {
-  hasLaunched = true;
-  const work = withRepair(db, findUnfinishedWork);
-  upkeep = work
-    .then((ownerIds) => runUpkeep(writeQuietly, ownerIds))
+  const unerased = withRecovery(db, async (db) => {
+    const ownerIds = await selectUnerased(db);
+    ownerIds.forEach((owner) => erasing.add(owner));
+    await unlessDiskIsFull(async () => {
+      await db.run("UPDATE summary SET state = 'none' WHERE state = 'generating'");
+    });
+    return ownerIds;
+  });
+  upkeep = unerased
+    .then(async (ownerIds) => {
+      await writeQuietly(withReserve(zeroFreePages));
+      await erase(ownerIds);
+      await writeQuietly(keepReserve);
+    })
     .catch((upkeepFailure: unknown) => storageStatus.setState({ upkeepFailure }));
-  await Promise.allSettled([work]);
+  await Promise.allSettled([unerased]);
 }
 
 async function disconnect(): Promise<void> {
   library = null;
-  hasLaunched = false;
-  hasRoomToRepair = true;
+  erasing.clear();
   storageStatus.setState(storageStatus.getInitialState());
   await closeAllFiles();
 }

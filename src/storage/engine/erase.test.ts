@@ -18,6 +18,7 @@ import {
   sqlite,
   tracesOf,
 } from "@/test-support/database";
+import { failWrite, mendWrites } from "@/test-support/sqlite/faults";
 import { hooks } from "@/test-support/sqlite/nativeModule";
 import {
   placeAt,
@@ -31,6 +32,8 @@ import {
 
 const ERASES = Number(process.env.ERASES ?? 300);
 const SECRETS = ["Title of secret", "intranet.example", "of secret goes", "合併は五月", "secret"];
+
+const verbatim = (text) => ({ code: "common.verbatim", values: { text } });
 
 async function saveSecretAmongOthers() {
   await saveItem("before", 50);
@@ -53,10 +56,10 @@ test("an erased item's text, summary, title, address and id are nowhere in the f
 test("what the listener saved lies only in overflow pages, where SQLite leaves no copies", async () => {
   await saveItem("a", 1, { title: "Secret", sourceUrl: "https://Secret/", fileName: "Secret" });
   await saveReadyItem(
-    source("b", { notice: "Secret" }),
+    source("b", { notice: verbatim("Secret") }),
     sentencesOf([{ text: "Secret", kind: "heading" }]),
   );
-  await saveUnreadyItem(source("c"), "failed", "Secret");
+  await saveUnreadyItem(source("c"), "failed", verbatim("Secret"));
   const pages = sqlite().prepare("SELECT pageno, pagetype FROM dbstat").all();
   const file = await closedFile();
   const holders = pages.filter(({ pageno }) =>
@@ -82,15 +85,59 @@ test("after a kill before any statement of an erase, the next launch completes i
 test("after a kill before any statement of a long save, it is whole or has left nothing", async () => {
   await launch();
   const moments = await momentsOf(() => saveItem("secret", 300));
-  expect(
-    moments.filter((files) => files["library.db-wal"].includes("secret")).length,
-  ).toBeGreaterThan(3);
+  expect(moments.filter((files) => files["library.db"].includes("secret")).length).toBeGreaterThan(
+    3,
+  );
   for (const files of moments) {
     await resetDatabase(files);
     await launch();
     expect(await queuedIds()).toEqual([]);
     expect(tracesOf("secret")).toEqual([]);
   }
+});
+
+test("a save that breaks off in mid-commit leaves nothing in the free pages that it took", async () => {
+  for (const [id, count] of [
+    ["freed", 100],
+    ["kept", 3000],
+  ])
+    await saveItem(id, count);
+  await eraseItems(["freed"]);
+  const file = await closedFile();
+  let leftInFreePages = 0;
+  for (let after = 0; ; after += 5) {
+    await resetDatabase({ "library.db": file });
+    await launch();
+    failWrite(after);
+    const isSaved = await saveItem("secret", 60).then(
+      () => true,
+      () => false,
+    );
+    mendWrites();
+    if (isSaved) break;
+    leftInFreePages += tracesOf("secret").length;
+    await killApp();
+    await launch();
+    if ((await queuedIds()).length === 1) expect(tracesOf("secret")).toEqual([]);
+  }
+  expect(leftInFreePages).toBeGreaterThan(0);
+});
+
+test("on a full disk, a save gets the room of what was erased", async () => {
+  for (const [id, count] of [
+    ["freed", 100],
+    ["kept", 3000],
+  ])
+    await saveItem(id, count);
+  await eraseItems(["freed"]);
+  const pages = sqlite().pragma("page_count", { simple: true });
+  hooks.beforeStatement = async (sql) => {
+    if (/^INSERT/.test(sql) && databaseFiles()["library.db"].length === pages * 512) {
+      throw new Error("database or disk is full");
+    }
+  };
+  await saveItem("new");
+  expect(await queuedIds()).toEqual(["kept", "new"]);
 });
 
 test("random saves, edits and erases leave no byte of what was erased", async () => {
@@ -111,13 +158,13 @@ test("random saves, edits and erases leave no byte of what was erased", async ()
     // Any piece of twenty bytes holds the item's mark.
     const marks = `<item ${turn}>`.repeat(words);
     const link = source(`id${turn}`, { title: marks, sourceUrl: `https://a.example/${marks}` });
-    await saveUnreadyItem(link, "pending", marks);
+    await saveUnreadyItem(link, "pending", verbatim(marks));
     const sentences = [...split(prose("a", count))].map((sentence) => ({
       ...sentence,
       text: marks.slice(0, sentence.text.length),
       kind: sentence.index % 9 === 0 ? "heading" : "prose",
     }));
-    await completeItem({ ...link, fileName: marks, notice: marks }, sentences);
+    await completeItem({ ...link, fileName: marks, notice: verbatim(marks) }, sentences);
     if (turn % 5 === 0) await saveSummary(link.id, 100, sentences.slice(0, 3));
     if (live.push(turn) < 40) continue;
 

@@ -1,9 +1,7 @@
-import type { z } from "zod";
-
 import { UserError } from "@/src/data/userError";
 
 export class DatabaseUnavailable extends UserError {
-  readonly reason: "damaged" | "full" | "newer" | "openElsewhere" | "unknown";
+  readonly reason: "damaged" | "needsRepair" | "full" | "newer" | "openElsewhere" | "unknown";
 
   constructor(reason: DatabaseUnavailable["reason"], options?: ErrorOptions) {
     super(`storage.${reason}`, undefined, options);
@@ -17,6 +15,10 @@ class DiskFull extends UserError {
   }
 }
 
+/** What SQLite says of a bad page, definition or value, and also of a read that merely failed. */
+const DAMAGE_WORDING =
+  /not a database|malformed|unsupported file format|no such (table|column|index)|no query solution|too big/;
+
 /**
  * The failures that have a message of their own. They are told by their wording, because
  * expo-sqlite drops SQLite's code from some errors and garbles it on Android.
@@ -25,20 +27,15 @@ export function recogniseFailure(cause: unknown): UserError | null {
   if (cause instanceof UserError) return cause;
   const wording = String(cause);
   if (/disk is full|QuotaExceededError/.test(wording)) return new DiskFull({ cause });
-  if (
-    /not a database|disk image is malformed|malformed database schema|unsupported file format/.test(
-      wording,
-    )
-  ) {
-    return new DatabaseUnavailable("damaged", { cause });
-  }
+  if (DAMAGE_WORDING.test(wording)) return new DatabaseUnavailable("damaged", { cause });
   if (/NoModificationAllowedError/.test(wording)) {
     return new DatabaseUnavailable("openElsewhere", { cause });
   }
   return null;
 }
 
-export function isDamage(error: unknown): boolean {
+/** Damage and a failed read look the same, so this proves nothing about the file. */
+export function looksDamaged(error: unknown): boolean {
   const failure = recogniseFailure(error);
   return failure instanceof DatabaseUnavailable && failure.reason === "damaged";
 }
@@ -54,11 +51,4 @@ export async function unlessDiskIsFull(work: () => Promise<void>): Promise<void>
   } catch (error) {
     if (!isDiskFull(error)) throw error;
   }
-}
-
-/** The app writes no row that its schema refuses, so such a row is damaged. */
-export function parseRow<Row>(schema: z.ZodType<Row>, row: unknown): Row {
-  const result = schema.safeParse(row);
-  if (!result.success) throw new DatabaseUnavailable("damaged");
-  return result.data;
 }

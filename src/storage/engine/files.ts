@@ -1,11 +1,10 @@
 import { deleteDatabaseAsync, openDatabaseAsync } from "expo-sqlite";
 
 import { Connection } from "@/src/storage/engine/connection";
-import { isDamage } from "@/src/storage/engine/failures";
 
 export const LIBRARY_FILE = "library.db";
 
-/** A file that was refused stays open too, because closing would write its log into it. */
+/** A file that was refused stays open too: closing one of format 1 or 2 writes its log into it. */
 const connections = new Map<string, Connection>();
 
 /** Creates the file if it is missing. */
@@ -14,7 +13,7 @@ export async function openFile(name: string): Promise<Connection> {
   if (open) return open;
   const db = new Connection(await openDatabaseAsync(name));
   connections.set(name, db);
-  // The web has no shared memory, and can use a write-ahead log only under an exclusive lock.
+  // The web has no shared memory, and can read an older format's log only under an exclusive lock.
   await db.exec("PRAGMA locking_mode = EXCLUSIVE");
   return db;
 }
@@ -39,35 +38,11 @@ export async function deleteFile(name: string): Promise<void> {
   }
 }
 
-/** Replaces the file with an empty one that is written without a journal, since a kill may spoil it. */
-export async function createScratchFile(name: string): Promise<Connection> {
-  await deleteFile(name);
-  const db = await openFile(name);
-  await db.exec("PRAGMA journal_mode = OFF");
-  await flushFully(db);
-  return db;
-}
-
-/** For a file that will be the only copy. Without `fullfsync`, iOS leaves it in the drive's cache. */
-export function flushFully(db: Connection): Promise<void> {
-  return db.exec("PRAGMA synchronous = FULL; PRAGMA fullfsync = ON");
-}
-
-/** Marks a scratch file as written to its end, or takes the mark off a copy of one. */
+/** Marks a file as written to its end, or takes the mark off a copy of one. */
 export function setComplete(db: Connection, isComplete: boolean): Promise<void> {
   return db.exec(`PRAGMA application_id = ${isComplete ? 1 : 0}`);
 }
 
 export async function isMarkedComplete(name: string): Promise<boolean> {
-  try {
-    return (await (await openFile(name)).pragma("application_id")) === 1;
-  } catch (error) {
-    if (isDamage(error)) return false;
-    throw error;
-  }
-}
-
-/** The log keeps older images of pages, with the text that has been erased from them. */
-export function emptyLog(db: Connection): Promise<void> {
-  return db.exec("PRAGMA wal_checkpoint(TRUNCATE)");
+  return (await (await openFile(name)).pragma("application_id")) === 1;
 }

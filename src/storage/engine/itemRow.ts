@@ -1,8 +1,9 @@
 import { type Item, itemSchema } from "@/src/data/model";
-import type { Message } from "@/src/locales";
+import { type Message, t } from "@/src/locales";
 import { checksum } from "@/src/storage/engine/blockCodec";
 import { type Connection, storable } from "@/src/storage/engine/connection";
-import { DatabaseUnavailable, parseRow } from "@/src/storage/engine/failures";
+import { DatabaseUnavailable } from "@/src/storage/engine/failures";
+import { isAwaitingRepair } from "@/src/storage/engine/status";
 
 export type ItemSource = Pick<Item, "id" | "title" | "sourceType" | "sourceUrl" | "fileName"> &
   Partial<Pick<Item, "notice">>;
@@ -48,32 +49,85 @@ export async function confirmAbsent(db: Connection, itemId: string): Promise<nul
   return null;
 }
 
+/** A bad row may have been misread, so it is used only once a repair has found it bad too. */
 export function parseItem(row: unknown): Item {
-  const columns = row as SourceColumns & { errorMessage: string | null };
-  const item = parseRow(itemSchema, { ...columns, ...decodeMessages(columns) });
-  if (sourceChecksum(columns) !== columns.checksum) {
-    throw new DatabaseUnavailable("damaged");
-  }
-  return item;
+  const { item, isSound } = inspectItem(row as object);
+  if (isSound) return item;
+  if (!isAwaitingRepair(item.id)) throw new DatabaseUnavailable("damaged");
+  // Its address may be wrong, so it is not fetched unasked.
+  const status = item.status === "pending" ? "failed" : item.status;
+  return { ...item, status, title: item.title || t("storage.unknownItem") };
 }
 
-function sourceChecksum({
+/** Of a row that is not sound, every field that is valid by itself is kept. */
+export function inspectItem(
+  row: object,
+  decode: (stored: string) => unknown = JSON.parse,
+): { item: Item; isSound: boolean } {
+  const columns = row as SourceColumns & { errorMessage: string | null };
+  const fields = {
+    ...columns,
+    errorMessage: decodeMessage(columns.errorMessage, decode),
+    notice: decodeMessage(columns.notice, decode),
+  };
+  const { data } = itemSchema.safeParse(fields);
+  return data && sourceChecksum(columns) === columns.checksum
+    ? { item: data, isSound: true }
+    : { item: validFieldsOf(fields), isSound: false };
+}
+
+/** Undefined, which no schema accepts, for a value that can't be decoded. */
+function decodeMessage(stored: string | null, decode: (stored: string) => unknown): unknown {
+  try {
+    return stored === null ? null : decode(stored);
+  } catch {
+    return undefined;
+  }
+}
+
+function validFieldsOf(fields: Record<string, unknown>): Item {
+  const valid = Object.entries(itemSchema.shape).flatMap(([name, schema]) => {
+    const value = fields[name];
+    // Zeros, or bytes that are no UTF-8, mark where the damage to a text begins.
+    const { data } = schema.safeParse(
+      typeof value === "string" ? value.split(/[\0\ufffd]/)[0] || undefined : value,
+    );
+    return data === undefined ? [] : [[name, data]];
+  });
+  const item: Item = {
+    id: "",
+    title: "",
+    sourceType: "paste",
+    sourceUrl: null,
+    fileName: null,
+    language: "en",
+    status: "ready",
+    readState: "unread",
+    isHeard: false,
+    queueOrder: 0,
+    createdAt: Date.now(),
+    readAt: null,
+    charCount: 0,
+    errorMessage: null,
+    notice: null,
+    attempts: 0,
+    ...Object.fromEntries(valid),
+  };
+  return item.sourceUrl === null || URL.canParse(item.sourceUrl)
+    ? item
+    : { ...item, sourceUrl: null };
+}
+
+export function sourceChecksum({
   id,
   title,
   sourceUrl,
   fileName,
   notice,
-}: Omit<SourceColumns, "urlHash" | "checksum">): number {
+}: Partial<SourceColumns>): number {
   return checksum(storable([id, title, sourceUrl, fileName, notice].join("\n")));
 }
 
 export function encodeMessage(message: Message | null): string | null {
   return message && JSON.stringify(message);
-}
-
-export function decodeMessages(row: Record<"errorMessage" | "notice", string | null>): object {
-  const decode = (text: string | null): unknown =>
-    text &&
-    (text.startsWith("{") ? JSON.parse(text) : { code: "common.verbatim", values: { text } });
-  return { errorMessage: decode(row.errorMessage), notice: decode(row.notice) };
 }

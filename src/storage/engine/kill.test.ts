@@ -20,9 +20,10 @@ import {
 } from "@/test-support/database";
 import { damagePage } from "@/test-support/sqlite/damage";
 import { format1Library } from "@/test-support/sqlite/format1";
+import { format2Library } from "@/test-support/sqlite/format2";
 import { prose, sampleItem, saveItem, split, storedSentences } from "@/test-support/sqlite/samples";
 
-const KILLS = Number(process.env.KILLS ?? 4);
+const KILLS = Number(process.env.KILLS ?? 5);
 const STEPS = 200;
 
 /** The library that a step should leave behind it. */
@@ -115,16 +116,24 @@ async function damagedLibrary() {
 const SCENARIOS = [
   { name: "saving", items: [], statements: 400 },
   {
-    name: "the migration",
+    name: "the migration from format 2",
     items: OLD_ITEMS,
-    statements: 80,
+    statements: 120,
+    file: () => format2Library(OLD_ITEMS.map(({ id, count }) => sampleItem(id, count))),
+  },
+  {
+    name: "the migration from format 1",
+    items: OLD_ITEMS,
+    statements: 120,
     file: () => format1Library(OLD_ITEMS.map(({ id, count }) => sampleItem(id, count))),
   },
-  { name: "a repair", items: OLD_ITEMS, statements: 110, file: damagedLibrary },
+  { name: "a repair", items: OLD_ITEMS, statements: 150, file: damagedLibrary },
   { name: "erasing", items: [], statements: 1200 },
 ];
 
-test.each(Array.from({ length: KILLS }, (_, seed) => ({ seed, ...SCENARIOS[seed % 4] })))(
+test.each(
+  Array.from({ length: KILLS }, (_, seed) => ({ seed, ...SCENARIOS[seed % SCENARIOS.length] })),
+)(
   "a process killed at moment $seed, around $name, loses nothing acknowledged and leaves nothing by halves",
   async ({ seed, items, statements, file }) => {
     const numbers = sample(noBias(integer({ min: 0 })), { seed, numRuns: STEPS * 4 });
@@ -145,7 +154,8 @@ test.each(Array.from({ length: KILLS }, (_, seed) => ({ seed, ...SCENARIOS[seed 
     expect([libraryAfter(done), libraryAfter(done + 1)]).toContainEqual(stored);
     expect(sqlite().pragma("integrity_check", { simple: true })).toBe("ok");
     expect(sqlite().pragma("foreign_key_check")).toEqual([]);
-    expect(Object.keys(databaseFiles())).toEqual(["library.db", "library.db-wal", "reserve.db"]);
+    const files = Object.keys(databaseFiles()).filter((name) => name !== "library.db-journal");
+    expect(files).toEqual(["library.db", "reserve.db"]);
     const absent = steps.flatMap(({ id }) =>
       stored.some((item) => item.id === id) ? [] : (id ?? []),
     );

@@ -1,6 +1,7 @@
 import type { Connection } from "@/src/storage/engine/connection";
 import { FORMAT_2 } from "@/src/storage/engine/format2";
-import { FORMAT_3 } from "@/src/storage/engine/format3";
+import { convertMessages, FORMAT_3 } from "@/src/storage/engine/format3";
+import { assertNothingZeroed } from "@/src/storage/engine/zeroedReads";
 
 /** Migration N, counted from 1, makes format N. Add to the end, and never edit a released one. */
 export const MIGRATIONS: readonly string[] = [
@@ -85,16 +86,21 @@ export const MIGRATIONS: readonly string[] = [
   FORMAT_3,
 ];
 
-/** Format 2 has another page size, so a file of format 1 is rebuilt into it, and is not altered. */
+/** Format 2 has another page size, so a file of format 1 can only be rebuilt, and not altered. */
 export const BASE_FORMAT = 2;
 
 /** Each step commits together with its number, so a failed one leaves the format before it. */
 export async function migrate(db: Connection, fromFormat: number): Promise<void> {
-  // An erased item then leaves no free pages behind: the file shrinks instead.
-  if (fromFormat === 0) await db.exec("PRAGMA page_size = 512; PRAGMA auto_vacuum = FULL");
+  if (fromFormat <= BASE_FORMAT) {
+    await db.exec("PRAGMA page_size = 512; PRAGMA auto_vacuum = INCREMENTAL");
+  }
   for (let format = Math.max(fromFormat + 1, BASE_FORMAT); format <= MIGRATIONS.length; format++) {
-    await db.transaction(() =>
-      db.exec(`${MIGRATIONS[format - 1]}; PRAGMA user_version = ${format}`),
-    );
+    await db.transaction(async () => {
+      await db.exec(`${MIGRATIONS[format - 1]}; PRAGMA user_version = ${format}`);
+      if (fromFormat === 0) return;
+      if (format === 3) await convertMessages(db);
+      // A new table or index makes SQLite move pages.
+      await assertNothingZeroed(db);
+    });
   }
 }

@@ -1,5 +1,5 @@
 import type { Connection } from "@/src/storage/engine/connection";
-import { DatabaseUnavailable, isDamage } from "@/src/storage/engine/failures";
+import { DatabaseUnavailable, isDiskFull, looksDamaged } from "@/src/storage/engine/failures";
 import { deleteFile, isMarkedComplete, LIBRARY_FILE, openFile } from "@/src/storage/engine/files";
 import { BASE_FORMAT, migrate, MIGRATIONS } from "@/src/storage/engine/migrations";
 import {
@@ -7,52 +7,102 @@ import {
   hasCompleteCopy,
   installCopy,
   rebuildLibrary,
+  type RebuildOptions,
 } from "@/src/storage/engine/rebuild/rebuild";
+import { withReserve } from "@/src/storage/engine/reserve";
+import { GUARD_ITEM_UPDATES } from "@/src/storage/engine/zeroedReads";
+
+type Format = number | "unreadable";
 
 /** Creates, migrates or repairs the file as needed. A file that it refuses has not been written to. */
-export async function openLibrary(): Promise<Connection> {
-  const format = await readFormat();
-  if (format === "damaged" || format < BASE_FORMAT) {
-    // A kill may have come between the deletion of the old file and the installation of its copy.
-    if (await hasCompleteCopy()) await installCopy();
-    // An empty file that the first release began has its page size, which can no longer be changed.
-    else if (format === 0) await deleteFile(LIBRARY_FILE);
-    else {
-      await rebuildLibrary(format === "damaged" ? "repair" : "upgrade", { keepsHidden: false });
-    }
+export async function openLibrary(options: RebuildOptions): Promise<Connection> {
+  let format = await readFormat();
+  if (await wasInstallCutShort(format)) {
+    await installCopy();
+    format = await readFormat();
   }
   await deleteCopy();
+  // An empty file that the first release began has its page size, which can no longer be changed.
+  if (format === 0) await deleteFile(LIBRARY_FILE);
+  else if (format === "unreadable") await rebuildLibrary("repair", options);
+  else if (format <= BASE_FORMAT) await upgrade(format, options);
+  try {
+    return await prepare(await openFile(LIBRARY_FILE));
+  } catch (error) {
+    if (!looksDamaged(error)) throw error;
+  }
+  await rebuildLibrary("repair", options);
   return prepare(await openFile(LIBRARY_FILE));
 }
 
 /** The format of a new file is 0. */
-async function readFormat(): Promise<number | "damaged"> {
+async function readFormat(triesLeft = 1): Promise<Format> {
+  const db = await openFile(LIBRARY_FILE);
   try {
-    const db = await openFile(LIBRARY_FILE);
+    await db.dropCache();
     const format = await db.pragma("user_version");
     if (format > MIGRATIONS.length) throw new DatabaseUnavailable("newer");
     const hasTables = (await db.first("SELECT 1 FROM sqlite_schema LIMIT 1")) !== null;
     const isHalfInstalled = await isMarkedComplete(LIBRARY_FILE);
-    return isHalfInstalled || hasTables !== format > 0 ? "damaged" : format;
+    return isHalfInstalled || format < 0 || hasTables !== format > 0 ? "unreadable" : format;
   } catch (error) {
-    if (isDamage(error)) return "damaged";
-    throw error;
+    if (!looksDamaged(error)) throw error;
+    return triesLeft > 0 ? readFormat(triesLeft - 1) : "unreadable";
   }
 }
 
-async function prepare(db: Connection): Promise<Connection> {
-  // With FULL, a commit is on the disk before it is acknowledged. With foreign keys on, a migration
-  // that rebuilds a table would delete its dependants.
+async function wasInstallCutShort(format: Format): Promise<boolean> {
+  if (format !== "unreadable" && format > BASE_FORMAT) return false;
+  try {
+    return await hasCompleteCopy();
+  } catch (error) {
+    // The copy may be all that there is, so one that can't be read is kept.
+    if (format === "unreadable" || format === 0) throw error;
+    return false;
+  }
+}
+
+/**
+ * Formats 1 and 2 have a write-ahead log, which SQLite copies into the file unchecked. So they are
+ * rebuilt, which only reads them, unless there is no room for that.
+ */
+async function upgrade(format: number, options: RebuildOptions): Promise<void> {
+  const db = await openFile(LIBRARY_FILE);
+  try {
+    return await rebuildLibrary("upgrade", options);
+  } catch (error) {
+    // Once the old file is closed, its copy is all that there is.
+    if (!isDiskFull(error) || db.isClosed) throw error;
+  }
+  try {
+    // Format 1 could leave a log as large as the library, and this removes it.
+    await withReserve(format === BASE_FORMAT ? prepare : configure)(db);
+  } catch (cause) {
+    throw new DatabaseUnavailable("full", { cause });
+  }
+  if (format < BASE_FORMAT) await rebuildLibrary("upgrade", options);
+}
+
+/**
+ * With a rollback journal and no spilling, the file gets only pages from memory, at a commit that
+ * is flushed before it is acknowledged. With foreign keys on, a migration that rebuilds a table
+ * would delete its dependants.
+ */
+async function configure(db: Connection): Promise<Connection> {
   await db.exec(`
     PRAGMA synchronous = FULL;
+    PRAGMA journal_mode = TRUNCATE;
+    PRAGMA cache_spill = OFF;
     PRAGMA secure_delete = ON;
     PRAGMA temp_store = MEMORY;
     PRAGMA foreign_keys = OFF`);
+  return db;
+}
+
+async function prepare(db: Connection): Promise<Connection> {
+  await configure(db);
   await migrate(db, await db.pragma("user_version"));
-  // The log is kept short, so that the reserve has room for it.
   await db.exec(`
-    PRAGMA journal_mode = WAL;
-    PRAGMA wal_autocheckpoint = 128;
     PRAGMA foreign_keys = ON;
     CREATE TEMP VIEW IF NOT EXISTS liveItem AS
     SELECT id, title, sourceType, sourceUrl, fileName, language, status, readState, queueOrder,
@@ -62,6 +112,7 @@ async function prepare(db: Connection): Promise<Connection> {
     -- An item that gets a new place is being played again.
     CREATE TEMP TRIGGER IF NOT EXISTS clearHeard AFTER INSERT ON main.progress BEGIN
       UPDATE item SET isHeard = 0 WHERE id = NEW.itemId AND isHeard;
-    END`);
+    END;
+    ${GUARD_ITEM_UPDATES}`);
   return db;
 }

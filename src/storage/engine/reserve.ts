@@ -2,25 +2,28 @@ import type { Task } from "@/src/storage/engine/connection";
 import { isDiskFull, unlessDiskIsFull } from "@/src/storage/engine/failures";
 import {
   closeFile,
-  createScratchFile,
   deleteFile,
-  emptyLog,
   isMarkedComplete,
+  openFile,
   setComplete,
 } from "@/src/storage/engine/files";
 
 const RESERVE_FILE = "reserve.db";
 
-/** Room for the log to be written into the library, or for the log of one step of an erase. */
+/** Room for the journal of one step of an erase. */
 const RESERVE_BYTES = 256 * 1024;
 
 /** Holds some disk space in a file of zeros, or as much of it as there is. */
 export function keepReserve(): Promise<void> {
   return unlessDiskIsFull(async () => {
     try {
-      if (await isMarkedComplete(RESERVE_FILE)) return;
-      const db = await createScratchFile(RESERVE_FILE);
-      await db.exec(`CREATE TABLE reserve AS SELECT zeroblob(${RESERVE_BYTES})`);
+      // One that a kill or a full disk cut short can't be read, and is made anew.
+      if (await isMarkedComplete(RESERVE_FILE).catch(() => false)) return;
+      await deleteFile(RESERVE_FILE);
+      const db = await openFile(RESERVE_FILE);
+      await db.exec(
+        `PRAGMA journal_mode = OFF; CREATE TABLE reserve AS SELECT zeroblob(${RESERVE_BYTES})`,
+      );
       await setComplete(db, true);
     } finally {
       await closeFile(RESERVE_FILE);
@@ -28,7 +31,7 @@ export function keepReserve(): Promise<void> {
   });
 }
 
-/** Even a delete needs room for its log. On a full disk, the task gets the reserve's for a moment. */
+/** Even a delete needs room for its journal. On a full disk, the task borrows the reserve's. */
 export function withReserve<Result>(task: Task<Result>): Task<Result> {
   return async (db) => {
     try {
@@ -38,10 +41,8 @@ export function withReserve<Result>(task: Task<Result>): Task<Result> {
     }
     await deleteFile(RESERVE_FILE);
     try {
-      await emptyLog(db);
       return await task(db);
     } finally {
-      await unlessDiskIsFull(() => emptyLog(db));
       await keepReserve();
     }
   };

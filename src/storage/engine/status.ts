@@ -1,11 +1,15 @@
 import { createStore } from "zustand/vanilla";
 
-/** What a repair could not save. */
-export interface Losses {
-  /** The titles of the items whose text is lost. They stay in the queue, as failed. */
-  titles: string[];
-  /** A title, a summary, a place or the settings are lost, or items that can't even be named. */
-  hasOthers: boolean;
+/** Something that a repair can't read, and so would not keep. */
+export interface Loss {
+  /**
+   * An item's whole text, a part of it, or its title, address, summary or place. Or, with no item:
+   * items that can't even be named, the settings, or the way back.
+   */
+  kind: "text" | "part" | "details" | "unnamed" | "settings" | "returnPlace";
+  item?: { id: string; title: string };
+  /** How many sentences or unnamed items, as far as that is known. */
+  count?: number;
 }
 
 export interface RebuildProgress {
@@ -18,17 +22,20 @@ export interface RebuildProgress {
 export interface StorageStatus {
   /** Set while a long rebuild runs. */
   rebuild: RebuildProgress | null;
-  /** The outcome of the last repair, until it has been told. */
-  losses: Losses | null;
-  /** Nothing can be read from the file. */
-  isUnreadable: boolean;
+  /** Set while a repair waits: what it would lose. Empty if there was no room to find out. */
+  repairOffer: Loss[] | null;
   /** Why deleted items could not be erased at this launch, until that has been told. */
   upkeepFailure: unknown;
 }
 
 export const storageStatus = createStore<StorageStatus>(() => ({
   rebuild: null,
-  losses: null,
-  isUnreadable: false,
+  repairOffer: null,
   upkeepFailure: null,
 }));
+
+/** Whether a repair waits that would cost this item something, or with no item, any repair. */
+export function isAwaitingRepair(itemId?: string): boolean {
+  const offer = storageStatus.getState().repairOffer;
+  return offer !== null && (itemId === undefined || offer.some(({ item }) => item?.id === itemId));
+}

@@ -1,12 +1,11 @@
 import type { Item } from "@/src/data/model";
 import { emitChange } from "@/src/storage/engine/changes";
 import type { Connection } from "@/src/storage/engine/connection";
-import { read, write, writeQuietly } from "@/src/storage/engine/database";
-import { erase } from "@/src/storage/engine/erase";
+import { erase, read, write, writeQuietly } from "@/src/storage/engine/database";
 import { selectItem } from "@/src/storage/engine/itemRow";
 import { withReserve } from "@/src/storage/engine/reserve";
 
-/** Few enough for the reserve to hold their log. */
+/** Few enough for the reserve to hold their journal. */
 const ITEMS_HIDDEN_PER_STEP = 20;
 
 /** Hides an item from every read, until it is restored or erased. Null if it was gone already. */
@@ -46,7 +45,7 @@ export async function restoreItem(itemId: string): Promise<void> {
 
 /** Removes items, with their sentences, summaries and places, from the bytes of the files. */
 export function eraseItems(itemIds: string[]): Promise<void> {
-  return erase(writeQuietly, itemIds).finally(emitChange);
+  return erase(itemIds).finally(emitChange);
 }
 
 export async function listReadIds(): Promise<string[]> {

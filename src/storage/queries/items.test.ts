@@ -32,6 +32,7 @@ import {
 beforeEach(() => resetDatabase());
 
 const link = (id) => source(id, { sourceType: "web", sourceUrl: `https://example.org/${id}` });
+const NOT_FOUND = { code: "intake.notFound", values: { status: 404 } };
 const rowsIn = (table) => sqlite().prepare(`SELECT count(*) FROM ${table}`).pluck().get();
 
 describe("saving", () => {
@@ -43,6 +44,7 @@ describe("saving", () => {
       language: "mixed",
       status: "ready",
       readState: "unread",
+      isHeard: false,
       queueOrder: 1,
       createdAt: expect.any(Number),
       readAt: null,
@@ -158,7 +160,7 @@ describe("saving", () => {
 
 describe("links that wait", () => {
   test("one is completed in its place in the queue", async () => {
-    await saveUnreadyItem(link("a"), "pending", "Offline");
+    await saveUnreadyItem(link("a"), "pending", { code: "intake.offline" });
     await saveItem("b");
     expect(await listPendingItems()).toMatchObject([{ id: "a", errorMessage: "Offline" }]);
     expect(await loadPlace("a")).toBeNull();
@@ -172,14 +174,14 @@ describe("links that wait", () => {
 
   test("one can fail, with its reason", async () => {
     await saveUnreadyItem(link("a"), "pending", null);
-    await setItemProblem("a", "failed", "Not found");
-    expect(await getItem("a")).toMatchObject({ status: "failed", errorMessage: "Not found" });
+    await setItemProblem("a", "failed", NOT_FOUND);
+    expect(await getItem("a")).toMatchObject({ status: "failed", errorMessage: NOT_FOUND });
   });
 
   test("a late answer changes nothing in a ready item", async () => {
     const item = await saveItem("a");
     expect(await completeItem(source("a"), split("Other text."))).toBeNull();
-    await setItemProblem("a", "failed", "Not found");
+    await setItemProblem("a", "failed", NOT_FOUND);
     expect(await getItem("a")).toEqual(item);
   });
 
@@ -187,9 +189,9 @@ describe("links that wait", () => {
     await saveUnreadyItem(link("a"), "pending", null);
     await hideItem("a");
     expect(await listPendingItems()).toEqual([]);
-    await setItemProblem("a", "failed", "Not found");
+    await setItemProblem("a", "failed", NOT_FOUND);
     await restoreItem("a");
-    expect(await getItem("a")).toMatchObject({ status: "failed", errorMessage: "Not found" });
+    expect(await getItem("a")).toMatchObject({ status: "failed", errorMessage: NOT_FOUND });
 
     await hideItem("a");
     await completeItem(link("a"), split("Tides vary."));

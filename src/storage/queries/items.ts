@@ -1,7 +1,7 @@
 import type { Item, Sentence } from "@/src/data/model";
 import type { Message } from "@/src/locales";
 import type { StoredText } from "@/src/storage/engine/blocks";
-import type { Connection } from "@/src/storage/engine/connection";
+import { type Connection, storable } from "@/src/storage/engine/connection";
 import { read, transact, write } from "@/src/storage/engine/database";
 import { storeText } from "@/src/storage/queries/drafts";
 import {
@@ -57,6 +57,17 @@ export async function beginAttempt(itemId: string): Promise<void> {
   );
 }
 
+/** Makes a link pending. An attempt is counted before it starts, so that one that kills the app is remembered. */
+export async function setAttempts(itemId: string, attempts: number): Promise<void> {
+  await write((db) =>
+    db.run(
+      `UPDATE item SET status = 'pending', errorMessage = NULL, attempts = :attempts
+      WHERE id = :itemId AND status <> 'ready'`,
+      { itemId, attempts },
+    ),
+  );
+}
+
 /** Ends an attempt, also for an item that waits for Undo. */
 export async function setItemProblem(
   itemId: string,
@@ -78,11 +89,10 @@ export function getItem(itemId: string): Promise<Item | null> {
 
 export function findItemByUrl(url: string): Promise<Item | null> {
   return read(async (db) => {
-    const row = await db.first(
-      "SELECT * FROM liveItem WHERE urlHash = :urlHash AND sourceUrl = :url LIMIT 1",
-      { url, urlHash: urlHash(url) },
-    );
-    return row === null ? null : parseItem(row);
+    const rows = await db.all("SELECT * FROM liveItem WHERE urlHash = :urlHash", {
+      urlHash: urlHash(url),
+    });
+    return rows.map(parseItem).find(({ sourceUrl }) => sourceUrl === storable(url)) ?? null;
   });
 }
 

@@ -1,8 +1,7 @@
-import type { Settings } from "@/src/data/model";
+import { type Settings, settingsRowSchema } from "@/src/data/model";
 import type { Connection } from "@/src/storage/engine/connection";
 import { read, writeQuietly } from "@/src/storage/engine/database";
-import { parseRow } from "@/src/storage/engine/failures";
-import { settingsRowSchema } from "@/src/data/model";
+import { DatabaseUnavailable } from "@/src/storage/engine/failures";
 
 export const DEFAULT_SETTINGS: Settings = {
   rate: 1,
@@ -29,5 +28,7 @@ export function saveSettings(patch: Partial<Settings>): Promise<void> {
 
 async function selectSettings(db: Connection): Promise<Settings> {
   const row = await db.first("SELECT * FROM settings WHERE id = 1");
-  return parseRow(settingsRowSchema, row ?? DEFAULT_SETTINGS);
+  const { data } = settingsRowSchema.safeParse(row ?? DEFAULT_SETTINGS);
+  if (data === undefined) throw new DatabaseUnavailable("damaged");
+  return data;
 }

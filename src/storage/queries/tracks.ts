@@ -4,7 +4,7 @@ import { selectHeadings, selectSentenceAt, selectSentences } from "@/src/storage
 import type { Connection } from "@/src/storage/engine/connection";
 import { read } from "@/src/storage/engine/database";
 import { DatabaseUnavailable } from "@/src/storage/engine/failures";
-import { confirmAbsent, selectItem } from "@/src/storage/engine/itemRow";
+import { selectItem } from "@/src/storage/engine/itemRow";
 
 const SCAN_PAGE_SIZE = 500;
 
@@ -101,15 +101,14 @@ function lastStartingBy(
 
 /** Null if the item has been deleted. */
 async function selectText(db: Connection, { item, variant }: Track): Promise<TextRow | null> {
-  const row = await db.first<TextRow | { textId: null }>(
-    `SELECT text.* FROM liveItem LEFT JOIN (
-      SELECT textId, sentenceCount, headingCount FROM ${READY_ROW[variant]}
-    ) AS text
-    WHERE id = :itemId`,
+  // This checks the item's row, in which a page that read as zeros would make the text seem empty.
+  if ((await selectItem(db, item.id)) === null) return null;
+  const row = await db.first<TextRow>(
+    `SELECT textId, sentenceCount, headingCount FROM ${READY_ROW[variant]}`,
     { itemId: item.id },
   );
-  if (row?.textId === null) throw new UserError("storage.textGone");
-  return row ?? confirmAbsent(db, item.id);
+  if (row === null) throw new UserError("storage.textGone");
+  return row;
 }
 
 /** Some damage makes SQLite pass over rows without an error. */

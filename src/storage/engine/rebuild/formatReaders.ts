@@ -1,23 +1,59 @@
-import { type Item, itemSchema, type Sentence, type Variant } from "@/src/data/model";
-import { selectSentences } from "@/src/storage/engine/blocks";
-import type { Connection } from "@/src/storage/engine/connection";
-import { DatabaseUnavailable, parseRow } from "@/src/storage/engine/failures";
-import { decodeMessages, parseItem } from "@/src/storage/engine/itemRow";
+import type { Item, Sentence, Variant } from "@/src/data/model";
+import { selectBlockFrom } from "@/src/storage/engine/blocks";
+import { latestReturnPlace } from "@/src/storage/engine/format3";
+import { inspectItem, sourceChecksum } from "@/src/storage/engine/itemRow";
+import { messageFromEnglish } from "@/src/storage/engine/oldMessages";
+import type { Salvage } from "@/src/storage/engine/rebuild/salvage";
 
 export interface TextLocation {
   itemId: string;
   variant: Variant;
   textId?: number | null;
+  sentenceCount?: number;
 }
 
 /** What a rebuild does differently for each format. */
 export interface FormatReader {
-  hasReturnPlaces: boolean;
   /** Lists what an index alone knows of each item, in case the item's row is damaged. */
   indexQuery: string;
-  parseItem: (row: object) => Item;
-  readText: (db: Connection, location: TextLocation) => Promise<Sentence[]>;
+  returnPlaceQuery: string | null;
+  inspectItem: (row: object) => { item: Item; isSound: boolean };
+  /** The sentences that can be read, with the indexes that they had. */
+  readText: (salvage: Salvage, location: TextLocation) => Promise<Sentence[]>;
 }
+
+/** The format's number may be damaged too, so the format is told by the columns of `item`. */
+export function readerFor(columns: string[]): FormatReader {
+  if (columns.includes("isHeard")) return format3Reader;
+  return columns.includes("padding") ? format2Reader : format1Reader;
+}
+
+const format3Reader: FormatReader = {
+  indexQuery: `SELECT rowid AS key, id, queueOrder, readState, textId, sentenceCount, NULL AS deletedAt
+    FROM item INDEXED BY itemByReadState WHERE deletedAt IS NULL`,
+  returnPlaceQuery: "SELECT * FROM returnPlace",
+  inspectItem: (row) => inspectItem(row),
+
+  async readText(salvage, { textId, sentenceCount }) {
+    if (!textId) return [];
+    let listing: Promise<number[] | undefined> | undefined;
+    return salvage.scan<Sentence>({
+      readFrom: (index) => selectBlockFrom(salvage.db, textId, index),
+      keyOf: ({ index }) => index,
+      end: sentenceCount,
+      async keyAfter(index) {
+        const starts = await (listing ??= salvage.blockStarts(textId));
+        return starts?.length ? (starts.find((start) => start > index) ?? Infinity) : index + 1;
+      },
+    });
+  },
+};
+
+const format2Reader: FormatReader = {
+  ...format3Reader,
+  returnPlaceQuery: latestReturnPlace("returnPlace"),
+  inspectItem: (row) => inspectItem({ ...row, isHeard: 0 }, messageFromEnglish),
+};
 
 type Format1Sentence = [
   index: number,
@@ -30,43 +66,34 @@ type Format1Sentence = [
   tickEnd: number,
 ];
 
-/** Format 1 marked a link that was being fetched with this message. */
-const FETCHING_MESSAGE = "Getting the page…";
+const format1Reader: FormatReader = {
+  indexQuery: "SELECT rowid AS key, id FROM item INDEXED BY sqlite_autoindex_item_1",
+  returnPlaceQuery: null,
+  inspectItem: (row) =>
+    format2Reader.inspectItem({ ...row, notice: null, attempts: 0, checksum: sourceChecksum(row) }),
 
-export const format1Reader: FormatReader = {
-  hasReturnPlaces: false,
-  // The real order is unknown. Adding 1/3 keeps this one apart from every stored order.
-  indexQuery: `SELECT rowid AS key, id, rowid + 1.0 / 3 AS queueOrder, 'unread' AS readState
-    FROM item INDEXED BY sqlite_autoindex_item_1`,
-
-  parseItem(row) {
-    const { errorMessage } = row as { errorMessage: string | null };
-    const stored = {
-      notice: null,
-      errorMessage: errorMessage === FETCHING_MESSAGE ? null : errorMessage,
-    };
-    return parseRow(itemSchema, { ...row, ...decodeMessages(stored), attempts: 0, isHeard: 0 });
+  async readText(salvage, { itemId, variant, sentenceCount }) {
+    async function readFrom(from: number, limit: number): Promise<Sentence[]> {
+      // The text crosses from the native side as one string, not as thousands of rows.
+      const row = await salvage.db.first<{ json: string }>(
+        `SELECT json_group_array(json_array(
+          "index", text, spoken, language, startsParagraph, charStart, tickStart, tickEnd
+        )) AS json FROM (
+          SELECT * FROM sentence WHERE itemId = :itemId AND variant = :variant AND "index" >= :from
+          ORDER BY "index" LIMIT :limit
+        )`,
+        { itemId, variant, from, limit },
+      );
+      return (JSON.parse(row?.json ?? "[]") as Format1Sentence[]).map(fromFormat1);
+    }
+    const all = await salvage.attempt(() => readFrom(0, -1));
+    if (all?.length === sentenceCount && all?.every(({ index }, at) => index === at)) return all;
+    return salvage.scan<Sentence>({
+      readFrom: (index) => readFrom(index, 1),
+      keyOf: ({ index }) => index,
+      end: sentenceCount,
+    });
   },
-
-  async readText(db, { itemId, variant }) {
-    // The text crosses from the native side as one string, not as thousands of rows.
-    const row = await db.first<{ json: string }>(
-      `SELECT json_group_array(json_array(
-        "index", text, spoken, language, startsParagraph, charStart, tickStart, tickEnd
-      )) AS json
-      FROM (SELECT * FROM sentence WHERE itemId = :itemId AND variant = :variant ORDER BY "index")`,
-      { itemId, variant },
-    );
-    return (JSON.parse(row?.json ?? "[]") as Format1Sentence[]).map(fromFormat1);
-  },
-};
-
-export const format2Reader: FormatReader = {
-  hasReturnPlaces: true,
-  indexQuery: `SELECT rowid AS key, id, queueOrder, readState, textId, sentenceCount
-    FROM item INDEXED BY itemByReadState WHERE deletedAt IS NULL`,
-  parseItem: (row) => parseItem({ isHeard: 0, ...row }),
-  readText: (db, { textId }) => selectSentences(db, textId ?? 0),
 };
 
 function fromFormat1(row: Format1Sentence): Sentence {
@@ -76,7 +103,7 @@ function fromFormat1(row: Format1Sentence): Sentence {
   // Format 1 has no checksums, but it never stored a NUL.
   const hasText = typeof text === "string" && !`${text}${spoken}`.includes("\0");
   if (!hasText || !hasNumbers || (language !== "ja" && language !== "en")) {
-    throw new DatabaseUnavailable("damaged");
+    throw new Error("A sentence is malformed.");
   }
   return {
     index,

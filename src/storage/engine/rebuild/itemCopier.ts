@@ -1,13 +1,24 @@
 import { z } from "zod";
 
-import { type Item, summaryStateSchema, variantSchema } from "@/src/data/model";
-import { blocksOf, insertBlocks, type StoredText } from "@/src/storage/engine/blocks";
+import {
+  type Item,
+  type Sentence,
+  summaryStateSchema,
+  type Variant,
+  variantSchema,
+} from "@/src/data/model";
+import { joinMessages, type Message, t } from "@/src/locales";
+import {
+  blocksOf,
+  HEADINGS_START,
+  insertBlocks,
+  type StoredText,
+} from "@/src/storage/engine/blocks";
 import type { Connection } from "@/src/storage/engine/connection";
-import { parseRow } from "@/src/storage/engine/failures";
-import { encodeMessage, sourceColumns } from "@/src/storage/engine/itemRow";
+import { encodeMessage, inspectItem, sourceColumns } from "@/src/storage/engine/itemRow";
 import type { FormatReader, TextLocation } from "@/src/storage/engine/rebuild/formatReaders";
 import type { Salvage } from "@/src/storage/engine/rebuild/salvage";
-import type { Losses } from "@/src/storage/engine/status";
+import type { Loss } from "@/src/storage/engine/status";
 import { SentenceStats } from "@/src/text/sentences/sentenceStats";
 
 const LOST_TEXT = {
@@ -16,172 +27,244 @@ const LOST_TEXT = {
   notice: null,
   charCount: 0,
 } as const;
-const UNKNOWN_TITLE = "Unknown item";
+const GAP_NOTICE: Message = { code: "storage.textHasGap" };
 const MAX_TITLE_CHARS = 60;
 
-const textRowSchema = z.object({ textId: z.int().nullish(), sentenceCount: z.int().optional() });
-const itemRowSchema = textRowSchema.extend({ deletedAt: z.int().nullable() });
+const textRowSchema = z.object({
+  textId: z.int().nullish().catch(null),
+  sentenceCount: z.int().max(HEADINGS_START).optional().catch(undefined),
+});
+const itemRowSchema = textRowSchema.extend({ deletedAt: z.int().nullable().catch(null) });
 const summaryRowSchema = textRowSchema.extend({
   state: summaryStateSchema,
   targetChars: z.int(),
   createdAt: z.int().nullable(),
 });
 const placeRowSchema = z.object({
+  itemId: z.string(),
   variant: variantSchema,
   sentenceIndex: z.int().nonnegative(),
   readsSkipped: z.int().default(0),
 });
-const PLACE_SCHEMAS = {
-  progress: placeRowSchema.extend({ charOffset: z.int(), tick: z.int(), updatedAt: z.int() }),
-  returnPlace: placeRowSchema.extend({ leftAt: z.int(), heardSeconds: z.number() }),
-};
+const progressRowSchema = placeRowSchema.extend({ updatedAt: z.int() });
+const returnRowSchema = placeRowSchema.extend({ leftAt: z.int(), heardSeconds: z.number() });
 
-type TextRow = z.infer<typeof textRowSchema>;
 type PlaceRow = z.infer<typeof placeRowSchema>;
-type FoundItem = z.infer<typeof itemRowSchema> & { item: Item; isPlaceholder?: boolean };
-type CopiedText = StoredText & { opening: string };
+type SummaryRow = z.infer<typeof summaryRowSchema>;
 
-/** What an index knows of an item. */
-export type IndexedItem = Pick<Item, "id" | "queueOrder" | "readState"> & TextRow;
+/** Such an item is left out of the copy, and is no loss. */
+export type IsErased = (itemId: string, isHidden: boolean) => boolean;
+
+interface CopiedText extends StoredText {
+  sentences: Sentence[];
+  /** The index that each sentence had. */
+  oldIndexes: number[];
+  missing: number;
+}
 
 /** Copies items one by one, each with as much as is left of it. */
 export class ItemCopier {
-  readonly losses: Losses = { titles: [], hasOthers: false };
+  readonly losses: Loss[] = [];
   private readonly copiedIds = new Set<string>();
+  private readonly ownedTextIds = new Set<unknown>();
+  private returnPlace: z.infer<typeof returnRowSchema> | null | undefined = null;
   private lastTextId = 0;
 
-  constructor(
+  private constructor(
     private readonly salvage: Salvage,
     private readonly reader: FormatReader,
     private readonly target: Connection,
-    private readonly keepsHidden: boolean,
+    private readonly isErased: IsErased,
   ) {}
 
-  async copy(key: number, indexed: IndexedItem | undefined): Promise<void> {
-    const found = await this.readItem(key, indexed);
-    if (found === null || this.copiedIds.has(found.item.id)) return;
-    const { id, status } = found.item;
-    const { deletedAt } = found;
-    if (deletedAt !== null && !this.keepsHidden) return;
-    this.copiedIds.add(id);
+  static async create(
+    salvage: Salvage,
+    reader: FormatReader,
+    target: Connection,
+    isErased: IsErased,
+  ): Promise<ItemCopier> {
+    const copier = new ItemCopier(salvage, reader, target, isErased);
+    if (reader.returnPlaceQuery === null) return copier;
+    copier.returnPlace = await salvage.row(returnRowSchema, reader.returnPlaceQuery);
+    if (copier.returnPlace === undefined) copier.losses.push({ kind: "returnPlace" });
+    return copier;
+  }
 
-    const text = status === "ready" ? await this.copyText(id, "original", found) : null;
-    let { item } = found;
-    if (text && found.isPlaceholder)
-      item = { ...item, title: text.opening, language: text.language };
-    if (!text && status === "ready") {
-      item = { ...item, ...LOST_TEXT };
-      if (deletedAt === null) this.losses.titles.push(item.title);
+  /** Resolves to false if nothing says which item this row was. */
+  async copy(key: number, indexed: object | undefined): Promise<boolean> {
+    const { salvage, reader } = this;
+    let row: object | null = null;
+    const sound = await salvage.attempt(async () => {
+      row = await salvage.db.first<object>("SELECT * FROM item WHERE rowid = :key", { key });
+      const { item, isSound } = reader.inspectItem(row ?? {});
+      if (!isSound) throw new Error("An item is malformed.");
+      return item;
+    });
+    // Adding 1/3 keeps an order that is not known apart from every stored one.
+    const fields = sound ? row : { queueOrder: key + 1 / 3, ...(row ?? {}), ...indexed };
+    const item = sound ?? reader.inspectItem(fields ?? {}).item;
+    if (item.id === "" || this.copiedIds.has(item.id)) return false;
+    const stored = itemRowSchema.parse(fields);
+    this.copiedIds.add(item.id);
+    this.ownedTextIds.add(stored.textId);
+    if (!this.isErased(item.id, stored.deletedAt !== null)) {
+      await this.write(item, stored, sound !== undefined);
     }
+    return true;
+  }
+
+  /** Makes an item of a text whose own is lost. */
+  async copyIfOwnerless(textId: number): Promise<void> {
+    if (this.ownedTextIds.has(textId)) return;
+    const id = `recovered-${Date.now()}-${textId}`;
+    const text = await this.copyText({ itemId: id, variant: "original", textId });
+    if (text === null) return;
+    const { item } = inspectItem({ id, queueOrder: textId + 2 / 3 });
+    // Nothing says where the text ended.
+    await this.insertItem({ ...item, notice: GAP_NOTICE }, text, null);
+  }
+
+  private async write(
+    item: Item,
+    { deletedAt, ...location }: z.infer<typeof itemRowSchema>,
+    isSound: boolean,
+  ): Promise<void> {
+    const itemId = item.id;
+    const select = <Row>(schema: z.ZodType<Row>, table: string): Promise<Row | null | undefined> =>
+      this.salvage.row(schema, `SELECT * FROM ${table} WHERE itemId = :itemId`, { itemId });
+    const hadText = item.status === "ready" && !(isSound && location.sentenceCount === 0);
+    const summaryRow = item.status === "ready" ? await select(summaryRowSchema, "summary") : null;
+    const progress = hadText ? await select(progressRowSchema, "progress") : null;
+    const hadSummary = summaryRow?.state === "ready";
+    const original = hadText
+      ? await this.copyText({ itemId, variant: "original", ...location })
+      : null;
+    const summary = hadSummary
+      ? await this.copyText({ itemId, variant: "summary", ...summaryRow })
+      : null;
+
+    // With no more of the original left, its summary becomes the item's text.
+    const text = original ?? summary;
+    const missing = original
+      ? original.missing + (summary?.missing ?? 0)
+      : (location.sentenceCount ?? 1);
+    let kept = item;
+    if (hadText && !text) kept = { ...item, ...LOST_TEXT };
+    else if (hadText && missing > 0) kept = { ...item, notice: withGapNotice(item.notice) };
+    const title = await this.insertItem(kept, text, deletedAt);
+
+    const report = (kind: Loss["kind"], count?: number): void =>
+      void this.losses.push({ kind, item: { id: itemId, title }, count });
+    if (hadText && !text) return report("text");
+    if (hadText && missing > 0) report("part", missing);
+    if (
+      !isSound ||
+      summaryRow === undefined ||
+      progress === undefined ||
+      (hadSummary && !summary)
+    ) {
+      report("details");
+    }
+    if (summaryRow && (!hadSummary || (original && summary))) {
+      await this.insertSummary(itemId, summaryRow, summary);
+    }
+    if (text === null) return;
+
+    const relocate = <Row extends PlaceRow>(place: Row): [Row, Sentence] => {
+      const own = { original, summary }[place.variant];
+      const oldCount = (place.variant === "summary" ? summaryRow : location)?.sentenceCount;
+      const variant: Variant = own && own !== text ? "summary" : "original";
+      const sentence = own
+        ? sentenceAtOrAfter(own, place.sentenceIndex)
+        : sentenceAtShare(text, oldCount ? place.sentenceIndex / oldCount : 0);
+      return [{ ...place, variant, sentenceIndex: sentence.index }, sentence];
+    };
+    if (progress) {
+      const [place, { charStart, tickStart }] = relocate(progress);
+      await this.target.insert("progress", { ...place, charOffset: charStart, tick: tickStart });
+    }
+    if (this.returnPlace?.itemId === itemId) {
+      await this.target.insert("returnPlace", relocate(this.returnPlace)[0]);
+    }
+  }
+
+  /** Resolves to its title, which is its first words if its own is lost. */
+  private async insertItem(
+    item: Item,
+    text: CopiedText | null,
+    deletedAt: number | null,
+  ): Promise<string> {
+    const opening = [...(text?.sentences[0]?.text ?? "")].slice(0, MAX_TITLE_CHARS).join("");
+    const title = item.title || opening || t("storage.unknownItem");
     await this.target.insert("item", {
       ...item,
-      ...sourceColumns(item),
-      errorMessage: encodeMessage(item.errorMessage),
+      ...sourceColumns({ ...item, title }),
       ...text?.extent,
-      textId: text?.textId ?? null,
+      errorMessage: encodeMessage(item.errorMessage),
+      language: text?.language ?? item.language,
+      textId: text?.textId ?? (item.status === "ready" ? 0 : null),
       deletedAt,
     });
-    if (!text) return;
-
-    const texts = { original: text, summary: await this.copySummary(id) };
-    await this.copyPlace("progress", id, texts);
-    if (this.reader.hasReturnPlaces) await this.copyPlace("returnPlace", id, texts);
+    return title;
   }
 
-  private async readItem(key: number, indexed: IndexedItem | undefined): Promise<FoundItem | null> {
-    const found = await this.salvage.attempt(async () => {
-      const row = await this.salvage.db.first<object>("SELECT * FROM item WHERE rowid = :key", {
-        key,
-      });
-      return row && { ...parseRow(itemRowSchema, row), item: this.reader.parseItem(row) };
-    });
-    if (found) return found;
-    this.losses.hasOthers = true;
-    if (!indexed) return null;
-    return { ...indexed, deletedAt: null, item: placeholderFor(indexed), isPlaceholder: true };
+  private insertSummary(itemId: string, row: SummaryRow, text: CopiedText | null): Promise<void> {
+    const { state, targetChars, createdAt } = row;
+    const columns = { itemId, state, targetChars, createdAt, textId: text?.textId ?? null };
+    return this.target.insert("summary", { ...columns, ...text?.extent });
   }
 
-  /** Null unless the text is whole. */
-  private async copyText(
-    itemId: string,
-    variant: TextLocation["variant"],
-    { textId, sentenceCount }: TextRow,
-  ): Promise<CopiedText | null> {
-    const sentences = await this.salvage.attempt(() =>
-      this.reader.readText(this.salvage.db, { itemId, variant, textId }),
-    );
-    const first = sentences?.[0];
-    if (!first || sentences.length !== (sentenceCount ?? sentences.length)) return null;
-    if (sentences.some(({ index }, position) => index !== position)) return null;
-
+  /** Null if none of it can be read. */
+  private async copyText(location: TextLocation): Promise<CopiedText | null> {
+    const found = await this.reader.readText(this.salvage, location);
+    const last = found.at(-1);
+    if (last === undefined) return null;
+    const sentences = closeGaps(found);
     const stats = new SentenceStats();
     await insertBlocks(this.target, ++this.lastTextId, blocksOf(sentences, stats));
-    const opening = [...first.text].slice(0, MAX_TITLE_CHARS).join("");
-    return { textId: this.lastTextId, extent: stats.extent, language: stats.language, opening };
-  }
-
-  private async copySummary(itemId: string): Promise<StoredText | null> {
-    const row = await this.salvage.row(
-      summaryRowSchema,
-      "SELECT * FROM summary WHERE itemId = :itemId",
-      { itemId },
-    );
-    if (row === null) return null;
-    const text = row?.state === "ready" ? await this.copyText(itemId, "summary", row) : null;
-    if (!row || (row.state === "ready" && !text)) {
-      this.losses.hasOthers = true;
-      return null;
-    }
-    const { state, targetChars, createdAt } = row;
-    await this.target.insert("summary", {
-      itemId,
-      state,
-      targetChars,
-      createdAt,
-      textId: text?.textId ?? null,
-      ...text?.extent,
-    });
-    return text;
-  }
-
-  private async copyPlace(
-    table: keyof typeof PLACE_SCHEMAS,
-    itemId: string,
-    texts: Record<PlaceRow["variant"], StoredText | null>,
-  ): Promise<void> {
-    const row = await this.salvage.row<PlaceRow>(
-      PLACE_SCHEMAS[table],
-      `SELECT * FROM ${table} WHERE itemId = :itemId`,
-      { itemId },
-    );
-    if (row === null) return;
-    if (row && row.sentenceIndex < (texts[row.variant]?.extent.sentenceCount ?? 0)) {
-      await this.target.insert(table, { itemId, ...row });
-    } else {
-      this.losses.hasOthers = true;
-    }
+    return {
+      textId: this.lastTextId,
+      extent: stats.extent,
+      language: stats.language,
+      sentences,
+      oldIndexes: found.map(({ index }) => index),
+      missing: Math.max(location.sentenceCount ?? 0, last.index + 1) - found.length,
+    };
   }
 }
 
-/** Takes the place of an item whose row is damaged, and whose text may well be whole. */
-function placeholderFor({ id, queueOrder, readState }: IndexedItem): Item {
-  const now = Date.now();
-  return {
-    id,
-    title: UNKNOWN_TITLE,
-    sourceType: "paste",
-    sourceUrl: null,
-    fileName: null,
-    language: "en",
-    status: "ready",
-    readState,
-    isHeard: false,
-    queueOrder,
-    createdAt: now,
-    readAt: readState === "read" ? now : null,
-    charCount: 0,
-    errorMessage: null,
-    notice: null,
-    attempts: 0,
-  };
+/** Moves what follows each gap up to what precedes it, as a new paragraph. */
+function closeGaps(found: Sentence[]): Sentence[] {
+  let chars = 0;
+  let ticks = 0;
+  return found.map((sentence, index) => {
+    const previous = found[index - 1];
+    const followsGap = sentence.index !== (previous?.index ?? -1) + 1;
+    if (followsGap) {
+      chars += sentence.charStart - (previous ? previous.charStart + previous.text.length + 1 : 0);
+      ticks += sentence.tickStart - (previous?.tickEnd ?? 0);
+    }
+    return {
+      ...sentence,
+      index,
+      startsParagraph: sentence.startsParagraph || followsGap,
+      charStart: sentence.charStart - chars,
+      tickStart: sentence.tickStart - ticks,
+      tickEnd: sentence.tickEnd - ticks,
+    };
+  });
+}
+
+function sentenceAtOrAfter({ sentences, oldIndexes }: CopiedText, oldIndex: number): Sentence {
+  return sentences.at(oldIndexes.findIndex((index) => index >= oldIndex))!;
+}
+
+function sentenceAtShare({ sentences }: CopiedText, share: number): Sentence {
+  return sentences[Math.floor(share * sentences.length)] ?? sentences.at(-1)!;
+}
+
+function withGapNotice(notice: Message | null): Message {
+  if (notice === null) return GAP_NOTICE;
+  const hasIt = JSON.stringify(notice).includes(GAP_NOTICE.code);
+  return hasIt ? notice : joinMessages([notice, GAP_NOTICE])!;
 }

@@ -1,13 +1,20 @@
 import type { z } from "zod";
 
+import { selectBlockStarts } from "@/src/storage/engine/blocks";
 import type { Connection, Params } from "@/src/storage/engine/connection";
-import { isDamage, parseRow } from "@/src/storage/engine/failures";
 
-/** What SQLite says when a definition or a value has been damaged, and not a page's structure. */
-const DAMAGED_CONTENT = /no such (table|column|index)|no query solution|JSON cannot hold|too big/;
-
-/** After this many unreadable keys in a row, the table is taken to end. */
+/** Where the end is not known, it is taken to come after this many unreadable keys in a row. */
 const MAX_KEYS_SKIPPED = 2000;
+
+interface Scan<Row> {
+  /** The next rows from this key on. None means the end. */
+  readFrom: (key: number) => Promise<Row[]>;
+  keyOf: (row: Row) => number;
+  /** The key after the last, if it is known. */
+  end?: number;
+  /** The next key worth trying after one that can't be read. */
+  keyAfter?: (key: number) => Promise<number>;
+}
 
 /** Reads a file that may be damaged. */
 export class Salvage {
@@ -17,52 +24,50 @@ export class Salvage {
     this.db = db;
   }
 
-  /** Resolves to undefined for damage. Any other failure may pass, so it must not count as a loss. */
-  async attempt<Result>(read: () => Promise<Result>): Promise<Result | undefined> {
+  /** Resolves to undefined if it fails, however it fails: the caller counts that as a loss. */
+  async attempt<Result>(read: () => Promise<Result>, tries = 2): Promise<Result | undefined> {
     try {
       return await read();
-    } catch (error) {
-      if (!isDamage(error) && !DAMAGED_CONTENT.test(String(error))) throw error;
-      return undefined;
+    } catch {
+      await this.db.dropCache();
+      return tries > 1 ? this.attempt(read, tries - 1) : undefined;
     }
   }
 
-  /** Null if there is no such row, and undefined if it is damaged. */
+  /** Null if there is no such row, and undefined if it can't be read. */
   row<Row>(schema: z.ZodType<Row>, sql: string, params?: Params): Promise<Row | null | undefined> {
-    return this.attempt(async () => parseRow(schema.nullable(), await this.db.first(sql, params)));
+    return this.attempt(async () => schema.nullable().parse(await this.db.first(sql, params)));
   }
 
-  /** The rowids that the table `item` still leads to, and whether those are all of them. */
-  async itemKeys(): Promise<{ keys: number[]; isWhole: boolean }> {
-    const rows = await this.attempt(() =>
-      this.db.all<{ key: number }>("SELECT rowid AS key FROM item NOT INDEXED"),
-    );
-    const keys = rows?.map(({ key }) => key);
-    if (keys?.every((key, position) => key > (keys[position - 1] ?? 0)))
-      return { keys, isWhole: true };
-    return { keys: await this.itemKeysAroundDamage(), isWhole: false };
-  }
-
-  /** A scan stops at a damaged page, but a search for a key beyond that page gets past it. */
-  private async itemKeysAroundDamage(): Promise<number[]> {
-    const keys: number[] = [];
+  /** SQLite's own scan stops at a damaged page, but a search for a key beyond it gets past. */
+  async scan<Row>({ readFrom, keyOf, end, keyAfter }: Scan<Row>): Promise<Row[]> {
+    const found: Row[] = [];
     let skipped = 0;
-    for (let from = 1; skipped < MAX_KEYS_SKIPPED; from++) {
-      const row = await this.attempt(() =>
-        this.db.first<{ key: number }>(
-          "SELECT rowid AS key FROM item WHERE rowid >= :from ORDER BY rowid LIMIT 1",
-          { from },
-        ),
+    for (let from = 0; ;) {
+      const rows = await this.attempt(() => readFrom(from), skipped === 0 ? 2 : 1);
+      const keys = rows?.map(keyOf) ?? [];
+      const isInOrder = keys.every(
+        (key, at) => Number.isSafeInteger(key) && key > (keys[at - 1] ?? from - 1),
       );
-      if (row === null) break;
-      if (row === undefined || !Number.isSafeInteger(row.key) || row.key < from) {
-        skipped++;
+      if (rows?.length && isInOrder) {
+        for (const row of rows) found.push(row);
+        from = keys.at(-1)! + 1;
+        skipped = 0;
         continue;
       }
-      keys.push(row.key);
-      from = row.key;
-      skipped = 0;
+      skipped++;
+      const hasEnded = rows?.length === 0 || skipped === MAX_KEYS_SKIPPED;
+      if (end === undefined ? hasEnded : from >= end) return found;
+      from = (await keyAfter?.(from)) ?? from + 1;
+      if (from >= (end ?? Infinity)) return found;
     }
-    return keys;
+  }
+
+  /** Undefined if neither index can list them. */
+  async blockStarts(textId: number): Promise<number[] | undefined> {
+    return (
+      (await this.attempt(() => selectBlockStarts(this.db, textId, "blockByTick"))) ??
+      (await this.attempt(() => selectBlockStarts(this.db, textId, "blockByChar")))
+    );
   }
 }
