@@ -41,8 +41,13 @@ export class Connection {
   }
 
   /** Resolves to the number of rows changed. */
-  run(sql: string, params: Params = {}): Promise<number> {
-    return this.execute(sql, params, (result) => result.changes);
+  async run(sql: string, params: Params = {}): Promise<number> {
+    try {
+      return await this.execute(sql, params, (result) => result.changes);
+    } catch (error) {
+      await this.releaseLock();
+      throw error;
+    }
   }
 
   all<Row>(sql: string, params: Params = {}): Promise<Row[]> {
@@ -80,6 +85,7 @@ export class Connection {
     } catch (error) {
       // SQLite may have rolled back by itself, and a failed ROLLBACK would hide the reason.
       if (await this.database.isInTransactionAsync()) await this.exec("ROLLBACK");
+      await this.releaseLock();
       throw error;
     }
   }
@@ -88,6 +94,15 @@ export class Connection {
     this.isClosed = true;
     for (const statement of this.statements.values()) await statement.finalizeAsync();
     await this.database.closeAsync();
+  }
+
+  /**
+   * A rollback takes the file's size from the journal, which may be misread, and SQLite keeps that
+   * size while it holds its lock. Any read gives the lock up, even one that fails.
+   */
+  private async releaseLock(): Promise<void> {
+    await Promise.allSettled([this.exec("PRAGMA locking_mode = NORMAL; PRAGMA user_version")]);
+    await this.exec("PRAGMA locking_mode = EXCLUSIVE");
   }
 
   private async execute<Row, Answer>(

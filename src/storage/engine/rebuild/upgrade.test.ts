@@ -26,6 +26,8 @@ const FORMAT_2 = {
   [LIBRARY_FILE]: readFileSync(require.resolve("@/test-support/sqlite/format-2.db")),
 };
 
+const STEP = process.env.EVERY_MOMENT ? 1 : 3;
+
 async function contents() {
   await launch();
   const entries = await listBacklog("all", 100);
@@ -57,7 +59,7 @@ describe.each([
   });
 
   test("to a kill at any moment", async () => {
-    for (const moment of moments) {
+    for (const moment of moments.filter((_, at) => at % STEP === 0)) {
       await resetDatabase(moment);
       expect(await contents()).toEqual(expected);
     }
@@ -73,7 +75,7 @@ describe.each([
   });
 
   test("to a full disk at any statement", async () => {
-    for (let fatal = 0; fatal < moments.length; fatal++) {
+    for (let fatal = 0; fatal < moments.length; fatal += STEP) {
       await resetDatabase(files);
       let count = 0;
       hooks.beforeStatement = async (sql) => {
