@@ -4,6 +4,8 @@ import { existsSync, readFileSync } from "node:fs";
 import path from "node:path";
 import { test } from "node:test";
 
+import * as systemWords from "@/src/locales/system";
+
 import { autolinking, ROOT } from "./expo";
 import { packagesPatchedIn } from "./patches";
 
@@ -37,6 +39,11 @@ async function readManifests(sourceDirs: string[]): Promise<Manifest[]> {
   // A library with nothing to declare may have no manifest.
   const read = files.filter(existsSync).map((file) => XML.readXMLAsync({ path: file }));
   return (await Promise.all(read)).map(({ manifest }) => manifest as Manifest);
+}
+
+async function readStrings(file: string): Promise<Record<string, string>> {
+  const { resources } = await AndroidConfig.Resources.readResourcesXMLAsync({ path: file });
+  return Object.fromEntries((resources.string ?? []).map(({ $, _ }) => [$.name, _]));
 }
 
 function actionsOf(filters: { action?: { $: { "android:name": string } }[] }[] = []): string[] {
@@ -142,9 +149,32 @@ export async function checkAndroid(project: string): Promise<void> {
     );
   });
 
+  test("both languages are offered, and have the words that are shown without JavaScript", async () => {
+    const resource = (file: string): string => path.join(appDir, "src/main/res", file);
+    assert.equal(app.$["android:localeConfig"], "@xml/locales_config");
+    const offered = readFileSync(resource("xml/locales_config.xml"), "utf8");
+    assert.deepEqual(offered.match(/(?<=android:name=")\w+/g), ["en", "ja"]);
+
+    const english = await readStrings(resource("values/system_strings.xml"));
+    assert.deepEqual(english, systemWords.en.android);
+    assert.deepEqual(
+      await readStrings(resource("values-ja/system_strings.xml")),
+      systemWords.ja.android,
+    );
+    const shareCard = path.join(
+      ROOT,
+      "modules/share-activity/android/src/main/res/values/strings.xml",
+    );
+    assert.deepEqual(
+      readFileSync(shareCard, "utf8").match(/(?<=name=")\w+/g),
+      Object.keys(english).filter((name) => name.startsWith("share_")),
+    );
+  });
+
   test("a package with a Kotlin patch builds from source", () => {
     const packages = packagesPatchedIn(".kt");
     assert.ok(packages.includes("expo-speech") && packages.includes("react-native-track-player"));
+    assert.ok(expo.modules.some(({ packageName }) => packageName === "expo"));
     const fromSource = expo.configuration?.buildFromSource ?? [];
     const compiledWithoutPatch = expo.modules
       .filter(({ packageName }) => packages.includes(packageName))

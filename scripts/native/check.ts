@@ -7,10 +7,12 @@ import { checkAndroid } from "./android";
 import { ROOT, runExpo, temporaryFolder } from "./expo";
 import { checkIos } from "./ios";
 import { checkPatches } from "./patches";
+import { checkRelease } from "./release";
 import { checkSyntax } from "./syntax";
 
 const project = temporaryFolder();
-for (const input of ["package.json", "app.json", "app.config.ts", "assets", "modules", "plugins"]) {
+const CONFIG = ["package.json", "app.json", "app.config.ts"];
+for (const input of [...CONFIG, "assets", "modules", "plugins", "src/locales"]) {
   cpSync(path.join(ROOT, input), path.join(project, input), { recursive: true });
 }
 symlinkSync(path.join(ROOT, "node_modules"), path.join(project, "node_modules"));
@@ -20,3 +22,4 @@ describe("Patches", checkPatches);
 describe("Syntax", () => checkSyntax(project));
 describe("Android", () => checkAndroid(project));
 describe("iOS", () => checkIos(project));
+describe("Release", () => checkRelease(project));

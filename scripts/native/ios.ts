@@ -2,11 +2,14 @@ import plist from "@expo/plist";
 import { getConfig } from "expo/config";
 import { IOSConfig } from "expo/config-plugins";
 import assert from "node:assert/strict";
-import { existsSync, readFileSync } from "node:fs";
+import { existsSync, readdirSync, readFileSync } from "node:fs";
 import path from "node:path";
 import { test } from "node:test";
 
-import { autolinking } from "./expo";
+import { buildNumberOf } from "@/app.config";
+import manifest from "@/package.json";
+
+import { autolinking, ROOT } from "./expo";
 import { packagesPatchedIn } from "./patches";
 
 /** A new Expo module goes either here or among those that withShareSheet.ts leaves out. */
@@ -18,10 +21,23 @@ const SHEET_MODULES = [
   "expo-constants",
   "expo-crypto",
   "expo-file-system",
+  "expo-localization",
   "expo-modules-core",
   "expo-modules-jsi",
   "expo-share-extension",
 ];
+
+interface Reference {
+  value: string;
+}
+interface XcodeGroup {
+  path?: string;
+  children?: Reference[];
+}
+
+function apiCategoriesIn(privacyManifest: string): string[] {
+  return privacyManifest.match(/NSPrivacyAccessedAPICategory\w+/g) ?? [];
+}
 
 function linkedModules(...args: string[]): string[] {
   type Answer = { modules: { packageName: string }[] };
@@ -47,6 +63,23 @@ export function checkIos(project: string): void {
       });
       return IOSConfig.XcodeUtils.unquote(String(found?.buildSettings[key]));
     });
+  }
+
+  /** The paths, from ios/, of the files that a target copies into its bundle. */
+  function resourcesOf(targetName: string): string[] {
+    const { objects } = xcode.hash.project;
+    const [, target] = IOSConfig.Target.findNativeTargetByName(xcode, targetName);
+    const groups = Object.values<XcodeGroup>(objects.PBXGroup);
+    return target.buildPhases
+      .flatMap(({ value }: Reference) => objects.PBXResourcesBuildPhase[value]?.files ?? [])
+      .map(({ value }: Reference) => {
+        const { fileRef } = objects.PBXBuildFile[value];
+        const group = groups.find(({ children }) =>
+          children?.some((each) => each.value === fileRef),
+        );
+        const parts = [group?.path ?? "", objects.PBXFileReference[fileRef].path];
+        return path.join(...parts.map(IOSConfig.XcodeUtils.unquote));
+      });
   }
 
   test("audio is the only background mode, and no permission is asked for", () => {
@@ -112,6 +145,52 @@ export function checkIos(project: string): void {
         });
       }
     }
+  });
+
+  test("both targets have the version, and the build number that follows from it", () => {
+    const info = readPlist(`${app}/Info.plist`);
+    const [version, build] = [manifest.version, String(buildNumberOf(manifest.version))];
+    assert.deepEqual([info.CFBundleShortVersionString, info.CFBundleVersion], [version, build]);
+    assert.deepEqual(buildSetting(sheet, "MARKETING_VERSION"), [version, version]);
+    assert.deepEqual(buildSetting(sheet, "CURRENT_PROJECT_VERSION"), [build, build]);
+  });
+
+  test("the App Store's question on encryption is answered", () => {
+    assert.equal(readPlist(`${app}/Info.plist`).ITSAppUsesNonExemptEncryption, false);
+  });
+
+  test("each target bundles a privacy manifest of its own, which covers the libraries' APIs", () => {
+    const used = [...linkedModules(), "react-native"].flatMap((name) => {
+      const folder = path.join(ROOT, "node_modules", name);
+      if (!existsSync(folder)) return [];
+      return readdirSync(folder, { recursive: true, encoding: "utf8" })
+        .filter((file) => file.endsWith("PrivacyInfo.xcprivacy"))
+        .flatMap((file) => apiCategoriesIn(readFileSync(path.join(folder, file), "utf8")));
+    });
+    for (const target of [app, sheet]) {
+      const file = `${target}/PrivacyInfo.xcprivacy`;
+      assert.deepEqual(
+        resourcesOf(target).filter((name) => name.endsWith(".xcprivacy")),
+        [file],
+      );
+      assert.deepEqual(new Set(apiCategoriesIn(read(file))), new Set(used));
+      const { NSPrivacyTracking, NSPrivacyCollectedDataTypes } = readPlist(file);
+      assert.deepEqual([NSPrivacyTracking, NSPrivacyCollectedDataTypes], [false, []]);
+    }
+  });
+
+  test("both targets declare both languages", () => {
+    for (const target of [app, sheet]) {
+      assert.deepEqual(readPlist(`${target}/Info.plist`).CFBundleLocalizations, ["en", "ja"]);
+    }
+  });
+
+  test("a Markdown file counts as plain text, so that the picker offers it", () => {
+    const types = JSON.stringify(readPlist(`${app}/Info.plist`).UTImportedTypeDeclarations);
+    assert.match(
+      types,
+      /"UTTypeConformsTo":\["public.plain-text"\].*"public.filename-extension":\["md"\]/,
+    );
   });
 
   test("the share sheet takes a link, a page from Safari or text", () => {

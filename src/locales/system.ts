@@ -3,6 +3,18 @@
 export const en = {
   audioBusy: "A call or another app is using the sound. Press Play again when it has ended.",
   notification: { back: "Back 15 seconds", forward: "Forward 15 seconds", stop: "Stop" },
+  // By their resource names: the share card's, then those of Media3's notification.
+  android: {
+    share_saving: "Saving…",
+    share_saved: "Saved",
+    share_nothing: "Only a link or text can be shared. For a file, use Import file in the app.",
+    share_failed:
+      "This could not be saved. Check that the phone has free space, then share it again.",
+    share_close: "Close",
+    default_notification_channel_name: "Now playing",
+    media3_controls_play_description: "Play",
+    media3_controls_pause_description: "Pause",
+  },
   voiceName: { own: "{{name}}", standard: "Standard", id: "Voice {{id}}" },
   voiceHelp: {
     ios: "For more natural speech, download an Enhanced or Premium voice in Settings › Accessibility › Read & Speak (or Spoken Content) › Voices. It then appears here.",
@@ -15,6 +27,17 @@ export const en = {
 export const ja: typeof en = {
   audioBusy: "通話中か、ほかのアプリが音声を使用中です。終わってからもう一度再生してください。",
   notification: { back: "15秒戻る", forward: "15秒進む", stop: "停止" },
+  android: {
+    share_saving: "保存中…",
+    share_saved: "保存しました",
+    share_nothing:
+      "共有できるのはリンクとテキストだけです。ファイルは、アプリの「ファイルを読み込む」から追加してください。",
+    share_failed: "保存できませんでした。端末の空き容量を確認して、もう一度共有してください。",
+    share_close: "閉じる",
+    default_notification_channel_name: "再生中",
+    media3_controls_play_description: "再生",
+    media3_controls_pause_description: "一時停止",
+  },
   voiceName: { own: "{{name}}", standard: "標準の音声", id: "音声 {{id}}" },
   voiceHelp: {
     ios: "より自然な音声で聴くには、「設定」›「アクセシビリティ」›「リーダーと読み上げ」（または「読み上げコンテンツ」）›「声」で、拡張またはプレミアムの声をダウンロードしてください。追加した声はここに表示されます。",
