@@ -8,6 +8,8 @@ export interface PdfText {
   y: number;
   size?: number;
   bold?: boolean;
+  /** In Helvetica, whose letters differ in width. */
+  sans?: boolean;
   vertical?: boolean;
   /** Anticlockwise, in degrees. */
   angle?: number;
@@ -25,6 +27,7 @@ const PAGE_SIZED_PICTURE = "q 600 0 0 800 0 0 cm BI /W 2 /H 1 /BPC 8 /CS /G /F /
 const FONTS = `/Font <<
   /Latin << /Type /Font /Subtype /Type1 /BaseFont /Courier /Encoding /WinAnsiEncoding >>
   /Bold << /Type /Font /Subtype /Type1 /BaseFont /Courier-Bold /Encoding /WinAnsiEncoding >>
+  /Sans << /Type /Font /Subtype /Type1 /BaseFont /Helvetica /Encoding /WinAnsiEncoding >>
   /Across ${cidFont("UniJIS-UTF16-H", "Japan1")}
   /Down ${cidFont("UniJIS-UTF16-V", "Japan1")}
   /Chinese ${cidFont("UniGB-UTF16-H", "GB1")}
@@ -43,7 +46,8 @@ function draw(content: PdfText | "scan") {
   if (content === "scan") return PAGE_SIZED_PICTURE;
   const { text, x, y, size = 10, bold = false, vertical = false, angle = 0 } = content;
   const isLatin = !vertical && /^[ -ÿ]*$/.test(text);
-  const font = isLatin ? (bold ? "Bold" : "Latin") : vertical ? "Down" : "Across";
+  const latin = content.sans ? "Sans" : "Latin";
+  const font = isLatin ? (bold ? "Bold" : latin) : vertical ? "Down" : "Across";
   const codes = isLatin ? Buffer.from(text, "latin1").toString("hex") : utf16(text);
   const [cos, sin] = [Math.cos, Math.sin].map((of) => of((angle * Math.PI) / 180).toFixed(3));
   return `BT /${font} ${size} Tf ${cos} ${sin} ${-Number(sin)} ${cos} ${x} ${800 - y} Tm <${codes}> Tj ET`;
@@ -59,13 +63,13 @@ function streamObject(content: string | PdfStream) {
 /** A page's content: its text, a stream, or several streams. */
 type Content = string | PdfStream | PdfStream[];
 
-function assemble(contents: Content[], trailer = "") {
+function assemble(contents: Content[], trailer = "", width = 600) {
   const parts = contents.flatMap((content) => (Array.isArray(content) ? content : []));
   let nextPart = 3 + 2 * contents.length;
   const kids = contents.map((_, page) => `${3 + 2 * page} 0 R`).join(" ");
   const objects = [
     "<< /Type /Catalog /Pages 2 0 R >>",
-    `<< /Type /Pages /Kids [${kids}] /Count ${contents.length} /MediaBox [0 0 600 800]
+    `<< /Type /Pages /Kids [${kids}] /Count ${contents.length} /MediaBox [0 0 ${width} 800]
       /Resources << ${FONTS} >> >>`,
     ...contents.flatMap((content, page) => [
       `<< /Type /Page /Parent 2 0 R /Contents ${4 + 2 * page} 0 R >>`,
@@ -85,12 +89,10 @@ function assemble(contents: Content[], trailer = "") {
   return Buffer.from(`${file}${table}${end}\nstartxref\n${file.length}\n%%EOF\n`, "latin1");
 }
 
-export function placedPdf(pages: (PdfText | "scan")[][], title?: string) {
-  const info = title === undefined ? "" : `/Info << /Title <feff${utf16(title)}> >>`;
-  return assemble(
-    pages.map((page) => page.map(draw).join("\n")),
-    info,
-  );
+/** With a `width` of over 800, its pages are slides. */
+export function placedPdf(pages: (PdfText | "scan")[][], width?: number) {
+  const contents = pages.map((page) => page.map(draw).join("\n"));
+  return assemble(contents, "", width);
 }
 
 /** Lines set one under another. An empty line leaves a gap, and leading spaces indent. */
@@ -99,11 +101,8 @@ export function column(lines: string[], { x = 50, y = 100, size = 10 } = {}): Pd
 }
 
 /** Each page is a list of lines: `textPdf([["Tides vary.", "So do winds."]])`. */
-export function textPdf(pages: string[][], title?: string) {
-  return placedPdf(
-    pages.map((lines) => column(lines)),
-    title,
-  );
+export function textPdf(pages: string[][]) {
+  return placedPdf(pages.map((lines) => column(lines)));
 }
 
 export function scannedPdf() {

@@ -10,6 +10,12 @@ export const en = {
     "This PDF is too large when unpacked. The limit is {{pageMegabytes}} MB a page, and {{fileMegabytes}} MB in all.",
   picturePages_one: "{{count}} page of this PDF is a picture with no text to read.",
   picturePages_other: "{{count}} pages of this PDF are pictures with no text to read.",
+  mostlyPicturePages_one:
+    "{{count}} page of this PDF is mostly a picture. Words in pictures are not read.",
+  mostlyPicturePages_other:
+    "{{count}} pages of this PDF are mostly pictures. Words in pictures are not read.",
+  ligaturePages_one: "On {{count}} page of this PDF, some words may lack letters.",
+  ligaturePages_other: "On {{count}} pages of this PDF, some words may lack letters.",
   damagedPages_one: "{{count}} page of this PDF is damaged and could not be read in full.",
   damagedPages_other: "{{count}} pages of this PDF are damaged and could not be read in full.",
 };
@@ -25,6 +31,14 @@ export const ja: typeof en = {
   picturePages_one: "このPDFのうち{{count}}ページ分は画像のため、読み上げるテキストがありません。",
   picturePages_other:
     "このPDFのうち{{count}}ページ分は画像のため、読み上げるテキストがありません。",
+  mostlyPicturePages_one:
+    "このPDFのうち{{count}}ページ分は大部分が画像です。画像の中の文字は読み上げません。",
+  mostlyPicturePages_other:
+    "このPDFのうち{{count}}ページ分は大部分が画像です。画像の中の文字は読み上げません。",
+  ligaturePages_one:
+    "このPDFのうち{{count}}ページ分は、英単語の一部の文字が欠けている可能性があります。",
+  ligaturePages_other:
+    "このPDFのうち{{count}}ページ分は、英単語の一部の文字が欠けている可能性があります。",
   damagedPages_one: "このPDFのうち{{count}}ページ分は壊れているため、一部を読み込めませんでした。",
   damagedPages_other:
     "このPDFのうち{{count}}ページ分は壊れているため、一部を読み込めませんでした。",

@@ -1,4 +1,4 @@
-import { isGarbled, normalizeGlyphs, tidyLine } from "./characters";
+import { isGarbled, mendTexFonts, normalizeGlyphs, tidyLine } from "./characters";
 
 test.each([
   ["⼀⼈の⻑い⼾⼝と⿊い⾨", "一人の長い戸口と黒い門"],
@@ -12,7 +12,7 @@ test.each([
 test.each([
   ["円 柱 に Linux を", "円柱に Linux を"],
   ["○○株式会社", "○○株式会社"],
-  ["a na¨ıve caf´e", "a naïve café"],
+  ["⚫港の規則", "• 港の規則"],
   ["\uf0b7 A lamp\u0000", "• A lamp"],
   ["か\u3099っこう", "がっこう"],
 ])("the line %p is tidied to %p", (line, tidy) => {
@@ -38,7 +38,32 @@ test.each([
   "Прилив бывает дважды в сутки, и отлив тоже бывает дважды.",
   "1,204 (12%) $3,310 (8%) 77.5 / 80.1 ".repeat(9),
   "PDF",
+  "น้ำขึ้นวันละสองครั้ง และน้ำลงวันละสองครั้งเช่นกัน",
   "",
 ])("%p is not garbled", (text) => {
   expect(isGarbled(text)).toBe(false);
+});
+
+describe("a font that names only some of its glyphs", () => {
+  const mended = (texts) => {
+    const items = [...texts.map((str) => ({ str, fontName: "a" })), { str: "\\n", fontName: "b" }];
+    return [mendTexFonts(items), items.map(({ str }) => normalizeGlyphs(str))];
+  };
+
+  test.each([
+    [['the \\long tide" turns'], ["the “long tide” turns"]],
+    [
+      ["\\", '"'],
+      ["“", "”"],
+    ],
+    [["by 13{20%|or more"], ["by 13–20%—or more"]],
+    [["the o\x0ece is ba\x0fed"], ["the office is baffled"]],
+  ])("is TeX's in %j", (texts, right) => {
+    expect(mended(texts)).toEqual([true, [...right, "\\n"]]);
+  });
+
+  test.each(['puts("ebb\\n");', '\\section{The "Tides"}', "x = 1{2,3}", 'open C:\\tides "now"'])(
+    "is not in %p",
+    (text) => expect(mended([text])).toEqual([false, [text, "\\n"]]),
+  );
 });

@@ -4,26 +4,27 @@ import { kanjiOf, RADICALS } from "@/src/text/characters";
 const RADICAL = new RegExp(`[${RADICALS}]`, "g");
 /** The forms for vertical writing, and ligatures. NFKC on all text would flatten ！ and （. */
 const GLYPH_FORMS = /[\ufe10-\ufe19\ufe30-\ufe48\ufb00-\ufb06]/g;
-/** NFKC would make full stops of these. */
-const VERTICAL_DOTS: Record<string, string> = { "︙": "…", "︰": "‥" };
 const FULL_WIDTH_OFFSET = 0xfee0;
 
-/** TeX draws an accent, and then the letter under it. */
-const LOOSE_ACCENT = /([´¨¸˜])([aceinouyıACEINOU])/g;
 /** Word takes bullets from symbol fonts, as private characters. In ○○ the circles hide a name. */
-const OTHER_BULLET = /^[\ue000-\uf8ff\u0080-\u009f◆◇○□▶►▸➢➤✓✔❖∙·](?![○□])\s*/;
+const OTHER_BULLET = /^[\ue000-\uf8ff\u0080-\u009f◆◇○□◼◾⚫▌▶►▸➢➤✓✔❖∙·](?![○□])\s*/;
 const UNREADABLE = /[\p{Cc}\p{Co}\p{Cn}\p{Cs}\ufffd]/gu;
 /** The dots that lead to a page number in a table of contents. */
 const LEADER = /(?:[.·．・･…‥] ?){5,}/g;
 
+/** The codes that pdf.js passes on where a TeX font names only some glyphs, and what they draw. */
+const TEX_CODES = '\\"{|\x0e\x0f';
+const TEX_GLYPHS = "“”–—ﬃﬄ";
+/** A quotation or a range in such a font. Code has these signs too, but closes its braces. */
+const TEX_TEXT = /(?:^| )\\[^\\"]*"(?!\w)|\d\{\d|[a-z][\x0e\x0f][a-z]/;
+
 const MIN_CHARS_TO_JUDGE = 40;
+const MAX_ALPHABETS = 5;
 
 function plainForm(form: string): string {
-  return (
-    VERTICAL_DOTS[form] ??
-    form
-      .normalize("NFKC")
-      .replace(/[!-@[-_{}]/, (mark) => String.fromCharCode(mark.charCodeAt(0) + FULL_WIDTH_OFFSET))
+  const plain = form.normalize("NFKC").replace("...", "…").replace("..", "‥");
+  return plain.replace(/[!-@[-_{}]/, (mark) =>
+    String.fromCharCode(mark.charCodeAt(0) + FULL_WIDTH_OFFSET),
   );
 }
 
@@ -41,11 +42,20 @@ export function normalizeGlyphs(text: string): string {
   return text.replace(RADICAL, kanjiOf).replace(GLYPH_FORMS, plainForm);
 }
 
+/** Restores the quotes and dashes of TeX's fonts in a page's items. Tells whether it has such a font. */
+export function mendTexFonts(items: { str: string; fontName: string }[]): boolean {
+  const texts = new Map<string, string>();
+  for (const { str, fontName } of items) texts.set(fontName, `${texts.get(fontName) ?? ""} ${str}`);
+  for (const [font, text] of texts)
+    if (!TEX_TEXT.test(text) || text.includes("}")) texts.delete(font);
+  for (const item of items.filter(({ fontName }) => texts.has(fontName))) {
+    item.str = Array.from(item.str, (sign) => TEX_GLYPHS[TEX_CODES.indexOf(sign)] ?? sign).join("");
+  }
+  return texts.size > 0;
+}
+
 export function tidyLine(text: string): string {
   const clean = text
-    .replace(LOOSE_ACCENT, (_, accent: string, letter: string) =>
-      letter.replace("ı", "i").concat(accent.normalize("NFKD").trim()),
-    )
     .replace(OTHER_BULLET, "• ")
     .replace(UNREADABLE, "")
     .replace(LEADER, "… ")
@@ -57,21 +67,13 @@ function count(text: string, pattern: RegExp): number {
   return text.length - text.replace(pattern, "").length;
 }
 
-/** Glyph numbers taken for characters mix unrelated alphabets within a word. */
-function countAlphabetChanges(text: string): number {
-  let changes = 0;
-  for (const [word] of text.matchAll(/[\u0250-\u1dff]{2,}/g)) {
-    for (let i = 1; i < word.length; i++) {
-      if (word.charCodeAt(i) >> 7 !== word.charCodeAt(i - 1) >> 7) changes++;
-    }
-  }
-  return changes;
-}
-
 /** Whether the fonts fail to say which characters they draw, so that the text is nonsense. */
 export function isGarbled(raw: string): boolean {
   const text = raw.replace(/[ .\d_-]+/g, "");
-  if (count(text, UNREADABLE) + countAlphabetChanges(text) > 0.15 * text.length) return true;
+  // Glyph numbers taken for characters come from many unrelated alphabets.
+  const foreign = text.match(/[\u0250-\u1dff]/g) ?? [];
+  const isMixed = new Set(foreign.map((char) => char.charCodeAt(0) >> 7)).size > MAX_ALPHABETS;
+  if (count(text, UNREADABLE) + (isMixed ? foreign.length : 0) > 0.15 * text.length) return true;
   if (text.length < MIN_CHARS_TO_JUDGE) return false;
   // The bytes of another encoding, taken for accented letters.
   if (count(text, /[\u00a1-\u00ff]{4,}/g) > text.length / 4) return true;

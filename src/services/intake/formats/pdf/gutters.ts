@@ -6,8 +6,11 @@ const MAX_GUTTER = 5;
 
 /** In points. */
 const MAX_INDENT = 50;
-/** Fewer rows than this are a table. */
+/** Fewer rows than this are a table, but a row of wrapped text counts for several. */
 const MIN_ROWS = 8;
+const WRAPPED_ROW_WEIGHT = 3;
+/** It starts within a sentence, or in Japanese goes on past punctuation. */
+const WRAPPED = /^[a-z]+,? |[、。，．].*[^。．]$/;
 
 /** The gap between two spans of one row, in letter heights; NaN if they are in different rows. */
 function gapBetween(a: Span, b: Span): number {
@@ -30,9 +33,10 @@ function guttersOf(spans: Span[]): number[] {
     const [left, right] = stretch.start < next.start ? [stretch, next] : [next, stretch];
     const gap = gapBetween(left, right);
     const areWide = Math.min(widthOf(left), widthOf(right)) >= MIN_COLUMN_WIDTH;
-    if (!(areWide && gap >= MIN_GUTTER && gap < MAX_GUTTER)) return;
+    const areWrapped = WRAPPED.test(left.text) && WRAPPED.test(right.text);
+    if (!(areWide && gap >= MIN_GUTTER && (areWrapped || gap < MAX_GUTTER))) return;
     const edge = Math.round(right.start) - 2;
-    rowsByEdge.set(edge, (rowsByEdge.get(edge) ?? 0) + 1);
+    rowsByEdge.set(edge, (rowsByEdge.get(edge) ?? 0) + (areWrapped ? WRAPPED_ROW_WEIGHT : 1));
   });
   return [...rowsByEdge].filter(([, rows]) => rows >= MIN_ROWS).map(([edge]) => edge);
 }

@@ -1,3 +1,5 @@
+import { markerLength } from "@/src/text/listMarkers";
+
 /**
  * A line of one column, or of one cell of a table. It is placed as its reader sees it, in points,
  * so that one set of rules serves both ways of writing.
@@ -14,8 +16,16 @@ export interface Line {
   depth: number;
   /** Its depth as a share of the page's: 0 at the top, or at the right in vertical writing. */
   pageShare: number;
+  /** How far it reaches into the page from the nearer side, as a share of the page. */
+  sideShare: number;
+  /** Its page is wider than tall, as a slide is. */
+  isLandscape: boolean;
   /** Tells the document's fonts apart, but is not their name. */
   font: string;
+  /** Its text, cut at every gap that is wider than a space. */
+  cells: string[];
+  /** Set if it stands for a whole table of figures. */
+  rows?: string[];
   /** Its words stand in cells that are too close together to be lines of their own. */
   isTableRow: boolean;
   /** It starts with a raised mark, as a footnote does. */
@@ -23,14 +33,25 @@ export interface Line {
 }
 
 /** A run, placed like a line. */
-export type Span = Omit<Line, "page" | "isTableRow" | "startsRaised">;
+export type Span = Omit<Line, "page" | "cells" | "isTableRow" | "startsRaised">;
 
 /** In letter heights. Anything narrower is a label or a cell, however it lines up. */
 export const MIN_COLUMN_WIDTH = 9;
 
+const NUMBERED =
+  /^(?:[①-⑳※]|[A-Z]: |\d+\.\d+\.\d+\s|[(（][\d０-９]{1,2}[)）]|第[\d０-９一-龠]{1,4}[章節条]\s|\[\d+\] ?\p{Lu})/u;
+const CAPTION =
+  /^(?:(?:Figure|Fig\.|Table|Exhibit) (?:\d[\d.]*[a-z]?|[IVX]+)(?:[:.] | [A-Z])|[図表] ?[\d０-９][\d０-９.-]*[\s:：])/;
+
 /** In letter heights. */
 export function widthOf({ start, end, size }: Span): number {
   return (end - start) / size;
+}
+
+/** The least and the greatest, of more values than a call could take. */
+export function extentOf(values: number[]): [number, number] {
+  const least = values.reduce((a, b) => Math.min(a, b), Infinity);
+  return [least, values.reduce((a, b) => Math.max(a, b), -Infinity)];
 }
 
 /** To the nearer edge that runs along it, as a share of the page. */
@@ -41,6 +62,19 @@ export function edgeDistanceOf({ pageShare }: Line): number {
 /** Not a large initial, a chapter's number or a row of figures. */
 export function hasWord({ text }: Line): boolean {
   return /\p{L}.*\p{L}/u.test(text);
+}
+
+export function isListItem({ text, startsRaised }: Line): boolean {
+  return startsRaised || markerLength(text) > 0 || NUMBERED.test(text);
+}
+
+export function isCaption({ text }: Line): boolean {
+  return CAPTION.test(text);
+}
+
+/** `tidyLine` shortens the dots before its page number to one ellipsis. */
+export function isContentsEntry({ text }: Line): boolean {
+  return /… ?[\d０-９]{1,4}$/.test(text.slice(-8));
 }
 
 export function isLevel(a: Line, b: Line): boolean {

@@ -6,7 +6,7 @@ import {
   type PDFDocumentLoadingTask,
 } from "@/node_modules/unpdf/dist/pdfjs.mjs";
 
-// Titles are in UTF-16.
+// Strings in a PDF may be in UTF-16.
 import "@/src/services/intake/formats/globalTextDecoder";
 import japaneseCMaps from "@/src/services/intake/formats/pdf/cmaps/japanese.json";
 

@@ -1,7 +1,7 @@
 import type { PDFDocumentProxy, PDFPageProxy } from "unpdf/pdfjs";
 
 import { UserError } from "@/src/data/userError";
-import { isGarbled } from "@/src/services/intake/formats/pdf/characters";
+import { isGarbled, mendTexFonts } from "@/src/services/intake/formats/pdf/characters";
 import { pageLinesOf, type PageLines } from "@/src/services/intake/formats/pdf/directions";
 import type { TextItem } from "@/src/services/intake/formats/pdf/runs";
 import type { Supervisor } from "@/src/services/intake/formats/pdf/supervisor";
@@ -15,6 +15,8 @@ export interface Page extends PageLines {
   /** Some or all of its content could not be read. */
   isDamaged: boolean;
   isGarbled: boolean;
+  /** It has a font whose "fi", "fl" and "ff" pdf.js takes for spaces. */
+  lacksLigatures: boolean;
   /** Counts unreadable characters too, which its lines leave out. */
   rawChars: number;
 }
@@ -56,35 +58,27 @@ export function readPdfPage(
   maxChars: number,
 ): Promise<Page> {
   return supervisor.run(async (findings) => {
-    let page: PDFPageProxy;
-    let items: TextItem[];
+    let view: number[] = [];
+    let items: TextItem[] | undefined;
     try {
-      page = await pdf.getPage(number);
+      const page = await pdf.getPage(number);
+      view = page.view;
       items = await itemsOf(page, maxChars);
     } catch (error) {
       if (error instanceof UserError) throw error;
-      return {
-        lines: [],
-        turnedLines: [],
-        isPicture: false,
-        isDrawing: false,
-        isDamaged: true,
-        isGarbled: false,
-        rawChars: 0,
-      };
     }
-    const [left = 0, bottom = 0, right = 0, top = 0] = page.view;
-    const { lines, turnedLines } = pageLinesOf(items, page.view, number);
-    const raw = items.map(({ str }) => str).join("");
+    const [left = 0, bottom = 0, right = 0, top = 0] = view;
+    const lacksLigatures = mendTexFonts(items ?? []);
+    const lines = pageLinesOf(items ?? [], view, number);
+    const raw = (items ?? []).map(({ str }) => str).join("");
+    const isLost = (warning: string): boolean =>
+      TEXT_LOST.test(warning) || (lines.lines.length === 0 && CONTENT_UNREADABLE.test(warning));
     return {
-      lines,
-      turnedLines,
+      ...lines,
+      lacksLigatures,
       isPicture: findings.pictureArea > MIN_PICTURE_SHARE * (right - left) * (top - bottom),
       isDrawing: findings.curves >= MIN_DRAWING_CURVES,
-      isDamaged: [...findings.warnings].some(
-        (warning) =>
-          TEXT_LOST.test(warning) || (lines.length === 0 && CONTENT_UNREADABLE.test(warning)),
-      ),
+      isDamaged: items === undefined || [...findings.warnings].some(isLost),
       isGarbled: isGarbled(raw),
       rawChars: raw.length,
     };

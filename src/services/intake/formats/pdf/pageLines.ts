@@ -1,11 +1,16 @@
 import { tidyLine } from "@/src/services/intake/formats/pdf/characters";
 import { inReadingOrder } from "@/src/services/intake/formats/pdf/gutters";
+import {
+  withInitialsJoined,
+  withoutLineNumbers,
+} from "@/src/services/intake/formats/pdf/besideText";
 import { widthOf, type Line, type Span } from "@/src/services/intake/formats/pdf/line";
 import type { Box, PageRuns, Run } from "@/src/services/intake/formats/pdf/runs";
 import { hasJapanese } from "@/src/text/language";
 
 /** Gaps, in letter heights. */
 const WORD_GAP = 0.1;
+const WIDE_SPACE = 0.6;
 const FULL_WIDTH_GAP = 0.9;
 const CELL_GAP = 2.5;
 /** A label of no more letter heights than this belongs to what follows its tab. */
@@ -26,16 +31,11 @@ function spanOf({ text, size, font, vertical, left, right, top, bottom }: Run, p
   const [start, end] = vertical ? [top, bottom] : [left, right];
   const depth = vertical ? -(left + right) / 2 : (top + bottom) / 2;
   const [first, last] = vertical ? [-paper.right, -paper.left] : [paper.top, paper.bottom];
-  return {
-    text,
-    size,
-    font,
-    vertical,
-    start,
-    end,
-    depth,
-    pageShare: (depth - first) / (last - first),
-  };
+  const [from, to] = vertical ? [paper.top, paper.bottom] : [paper.left, paper.right];
+  const pageShare = (depth - first) / (last - first);
+  const sideShare = Math.min(end - from, to - start) / (to - from);
+  const isLandscape = paper.right - paper.left > paper.bottom - paper.top;
+  return { text, size, font, vertical, start, end, depth, pageShare, sideShare, isLandscape };
 }
 
 function isOnSameLine(span: Span, first: Span, last: Span): boolean {
@@ -59,7 +59,7 @@ function isStrayNoteMark(span: Span, first: Span, last: Span): boolean {
 
 /** A symbol font's bullet arrives as the letter or sign that shares its code. */
 function isBullet({ text, end, size }: Span, next: Span | undefined): boolean {
-  return next !== undefined && SYMBOL_BULLET.test(text) && next.start - end > 0.6 * size;
+  return next !== undefined && SYMBOL_BULLET.test(text) && next.start - end > WIDE_SPACE * size;
 }
 
 function spaceBetween(before: Span, span: Span): string {
@@ -83,25 +83,21 @@ function mainOf(a: Span, b: Span): Span {
   return (areWords ? b.size > a.size : b.end - b.start > a.end - a.start) ? b : a;
 }
 
-/** The gaps of a justified line may be wide too, but are all alike. */
-function isTableRow(spans: Span[], text: string): boolean {
-  const gaps = spans
-    .slice(1)
-    .map((span, i) => (span.start - spans[i]!.end) / span.size)
-    .filter((gap) => gap > FULL_WIDTH_GAP);
-  const isUneven = gaps.some((gap) => Math.abs(gap - gaps[0]!) > WORD_GAP);
-  return isUneven && !RUNNING_TEXT.test(text);
-}
-
 function lineOf(spans: Span[], page: number): Line {
   const main = spans.reduce(mainOf);
   let text = "";
-  let { start, end } = main;
+  const cells: string[] = [];
+  const wideGaps = new Set<number>();
+  let { start, end, sideShare } = main;
   spans.forEach((span, i) => {
     const before = spans[i - 1];
     const shown = isRaised(span, main) ? raised(span.text, before?.text ?? "") : span.text;
     if (before) text += spaceBetween(before, span) + shown;
     else text = isBullet(span, spans[1]) ? "•" : shown;
+    const gap = (span.start - (before?.end ?? span.start)) / span.size;
+    cells.push(before && gap < WIDE_SPACE ? cells.pop() + span.text : span.text);
+    if (gap > FULL_WIDTH_GAP) wideGaps.add(Math.round(gap / (2 * WORD_GAP)));
+    sideShare = Math.max(sideShare, span.sideShare);
     start = Math.min(start, span.start);
     end = Math.max(end, span.end);
   });
@@ -111,14 +107,18 @@ function lineOf(spans: Span[], page: number): Line {
     page,
     start,
     end,
-    isTableRow: isTableRow(spans, text),
+    sideShare,
+    cells,
+    // The gaps of a justified line may be wide too, but are all alike.
+    isTableRow: wideGaps.size > 1 && !RUNNING_TEXT.test(text),
     startsRaised: isRaised(spans[0]!, main) && OPENING_MARK.test(spans[0]!.text),
   };
 }
 
 export function linesOf({ runs, paper }: PageRuns, page: number): Line[] {
   const groups: [Span, ...Span[]][] = [];
-  for (const span of inReadingOrder(runs.map((run) => spanOf(run, paper)))) {
+  const spans = withoutLineNumbers(runs.map((run) => spanOf(run, paper)));
+  for (const span of inReadingOrder(withInitialsJoined(spans))) {
     const group = groups.at(-1);
     const last = group?.at(-1) ?? span;
     if (group && isOnSameLine(span, group[0], last)) group.push(span);

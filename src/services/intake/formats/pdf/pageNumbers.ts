@@ -1,11 +1,12 @@
 const NUMERAL =
   "\\d{1,5}|[〇一二三四五六七八九十百]{1,5}|(?=[ivxl])(?:xl|l?x{0,3})(?:i[vx]|v?i{0,3})";
+const DASHES = "-–—―−‐ー~〜·•・";
 const PAGE_NUMBER = new RegExp(
-  `^[-–—―−‐ー([ ]*(?:page |p\\. ?)?(${NUMERAL})(?: ?(?:/|of) ?\\d{1,4})? ?(?:ページ|頁)?[-–—―−‐ー)\\] ]*$`,
+  `^[${DASHES}([<〈| ]*(?:p ?a ?g ?e:? |slide |p\\.? ?|第)?(${NUMERAL})(?: ?(?:/|of) ?\\d{1,4})? ?(?:ページ|頁|\\| ?p ?a ?g ?e)?[${DASHES})\\]>〉| ]*$`,
   "i",
 );
 /** "Page 3" or "- 3 -", which nothing else looks like. */
-const EXPLICIT = /^p|ページ|頁|^[-–—―−‐ー].*[-–—―−‐ー]$/i;
+const EXPLICIT = new RegExp(`^p\\.|p ?a ?g ?e|ページ|頁|^[${DASHES}].*[${DASHES}]$`, "i");
 
 const KANJI_DIGITS = "〇一二三四五六七八九";
 const ROMAN_VALUES: Record<string, number> = { i: 1, v: 5, x: 10, l: 50 };
@@ -29,12 +30,12 @@ function romanValue(numeral: string): number {
 
 /** The value of a line that has the form of a page number, in digits, kanji or Roman numerals. */
 export function pageNumberIn(text: string): number | undefined {
-  const numeral = PAGE_NUMBER.exec(text)?.[1];
+  const numeral = PAGE_NUMBER.exec(text.normalize("NFKC"))?.[1];
   if (numeral === undefined) return undefined;
   if (/\d/.test(numeral)) return Number(numeral);
   return /[a-z]/i.test(numeral) ? romanValue(numeral) : kanjiValue(numeral);
 }
 
 export function isExplicitPageNumber(text: string): boolean {
-  return PAGE_NUMBER.test(text) && EXPLICIT.test(text);
+  return pageNumberIn(text) !== undefined && EXPLICIT.test(text.normalize("NFKC"));
 }

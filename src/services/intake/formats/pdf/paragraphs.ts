@@ -1,10 +1,15 @@
-import { inColumn, isFull, type ColumnLine } from "@/src/services/intake/formats/pdf/columns";
-import { isContentsEntry } from "@/src/services/intake/formats/pdf/contents";
-import { isCaption, isListItem, type LineGroup } from "@/src/services/intake/formats/pdf/lineGroup";
-import { footnotesAmong } from "@/src/services/intake/formats/pdf/footnotes";
-import { headingsAmong } from "@/src/services/intake/formats/pdf/headings";
+import {
+  inColumn,
+  isFull,
+  type ColumnLine,
+  type LineGroup,
+} from "@/src/services/intake/formats/pdf/columns";
+import { footnotesAmong, headingsAmong } from "@/src/services/intake/formats/pdf/kinds";
 import {
   hasWord,
+  isCaption,
+  isContentsEntry,
+  isListItem,
   isSameSize,
   MIN_COLUMN_WIDTH,
   overlap,
@@ -25,8 +30,7 @@ import type { Paragraph } from "@/src/text/paragraphs/paragraph";
 
 /** How many footnotes, labels or cells may come between the halves of a sentence. */
 const MAX_INTERRUPTIONS = 100;
-const LINES_BETWEEN_PAUSES = 200;
-const DRAFTS_BETWEEN_PAUSES = 50;
+const STEPS_BETWEEN_PAUSES = 50;
 
 /** Steps from line to line, as multiples of the usual one. */
 const MAX_CLOSE_SPACING = 1.25;
@@ -40,10 +44,9 @@ const MAX_FLUSH_ROOM = 1;
 const MAX_RAGGED_ROOM = 7;
 /** A line that is this many times as wide as the room after it fills most of its column. */
 const MOSTLY_FULL = 1.5;
-/** In points. */
-const SIZE_TOLERANCE = 0.3;
-/** A page of figures may lie between the halves of a sentence. */
-const MAX_PAGES_AHEAD = 2;
+/** In points. Footnotes can be only one smaller than the text. */
+const SIZE_TOLERANCE = 0.7;
+const MIN_SLIDE_SIZE = 16;
 /** A caption or a note seldom has more. */
 const MAX_INTERRUPTION_LINES = 2;
 
@@ -52,7 +55,12 @@ const HIRAGANA = /[ぁ-ん]/;
 
 /** It ends in a hyphen, a comma or a word such as "the", as no heading or item would. */
 function endsMidPhrase({ text }: Line): boolean {
-  return /\p{L}[-\u00ad]$|[,、，「（]$/u.test(text.slice(-2)) || endsInDanglingWord(text);
+  return /\p{L}[-\u00ad]$|[,、，「（をが]$/u.test(text.slice(-2)) || endsInDanglingWord(text);
+}
+
+/** A lower-case start shows that a sentence goes on, but not one in Japanese. */
+function takesUpSentence(last: Line, next: Line): boolean {
+  return startsLowercase(next.text) && !hasJapanese(last.text);
 }
 
 /** The longest line of a poem, an address or a list is full only by chance. */
@@ -61,21 +69,13 @@ function isProse({ lines, first, last }: LineGroup, next: Line): boolean {
   return lines.length > 1 || isListItem(first) || PROSE.test(`${last.text} ${next.text}`);
 }
 
-/** A paragraph's first line is indented, and a reference's is the only one that is not. */
-function startsParagraph({ lines, first, last }: LineGroup, next: Line): boolean {
-  const indent = MIN_INDENT * last.size;
-  const isHanging = overlap(first, last) && last.start > first.start + indent;
-  if (isHanging) return Math.abs(next.start - last.start) > indent;
-  return lines.length > 1 && next.start > last.start + indent;
-}
-
 /** Whether `next`, which lies below the group in its column, is its next line. */
 function continuesBelow(group: LineGroup, next: Line, type: Typography): boolean {
   const { first, last } = group;
   const step = (next.depth - last.depth) / last.size;
   const spacing = step / type.leading;
   const isClose = spacing < MAX_CLOSE_SPACING && overlap(last, next);
-  const isLowercase = startsLowercase(next.text);
+  const isLowercase = takesUpSentence(last, next);
   const full = isFull(last, next);
 
   if (isListItem(next)) {
@@ -83,36 +83,37 @@ function continuesBelow(group: LineGroup, next: Line, type: Typography): boolean
     return full && isClose && !isListItem(first) && /[\p{Ll}ぁ-ん,、–]$/u.test(last.text);
   }
   if (endsWithStop(last.text)) {
-    return full && isClose && (isLowercase || !startsParagraph(group, next));
+    // A paragraph's first line is indented, and a reference's is the only one that is not.
+    const isAligned = first === last || Math.abs(next.start - last.start) < MIN_INDENT * last.size;
+    return full && isClose && (isLowercase || isAligned);
   }
   if (spacing > MAX_SPACING) return false;
-  if (endsMidPhrase(last) && (isLowercase || widthOf(last) >= MIN_COLUMN_WIDTH)) return true;
-  if (isLowercase && widthOf(last) > Math.max(MIN_COLUMN_WIDTH, MOSTLY_FULL * last.room))
+  if (endsMidPhrase(last) && (isLowercase || isClose || widthOf(last) >= MIN_COLUMN_WIDTH))
     return true;
+  // A picture or a cell may narrow the column.
+  if (widthOf(last) > MIN_COLUMN_WIDTH) {
+    const isJapanese = isClose && /[、。]/.test(last.text) && /^[ぁ-ん]|。/.test(next.text);
+    if (isJapanese && widthOf(last) > 2 * MOSTLY_FULL * last.room) return true;
+    const isWrapped = (isClose && first !== last) || widthOf(last) > MOSTLY_FULL * last.room;
+    if (isLowercase && isWrapped) return true;
+  }
   // A heading may be wrapped before its line is full.
-  if (isLarge(last, type.bodySize))
-    return isClose && isSameFontSize(last, next) && (full || step < MAX_HEADING_STEP);
+  if (isLarge(last, type.bodySize)) return isClose && (full || step < MAX_HEADING_STEP);
   // Ruby or a formula pushes a line down a little.
-  return (
-    full &&
-    (isLowercase || isProse(group, next)) &&
-    (isClose || (last.room < MAX_FLUSH_ROOM && spacing < MAX_PUSHED_SPACING))
-  );
-}
-
-/** Footnotes can be only a point smaller than the text. */
-function isSameFontSize(a: Line, b: Line): boolean {
-  return hasJapanese(a.text + b.text)
-    ? isSameSize(a, b)
-    : Math.abs(a.size - b.size) < SIZE_TOLERANCE;
+  const isPushed = last.room < MAX_FLUSH_ROOM && spacing < MAX_PUSHED_SPACING;
+  if (!isClose && !(isPushed && overlap(last, next))) return false;
+  return full && (isLowercase || isProse(group, next));
 }
 
 /** Whether `next`, in another column or past a figure, takes up a sentence that was cut off. */
 function resumes(group: LineGroup, next: ColumnLine): boolean {
   const { last } = group;
-  if (endsWithStop(last.text) || isListItem(next) || next.page > last.page + MAX_PAGES_AHEAD)
-    return false;
-  if (!isSameFontSize(last, next) || !hasWord(last) || !hasWord(next)) return false;
+  if (endsWithStop(last.text) || isListItem(next)) return false;
+  if (!hasWord(last) || !hasWord(next)) return false;
+  // The last line of a slide is often its longest, and has no stop.
+  const isSlide = next.page > last.page && (last.isLandscape || last.size >= MIN_SLIDE_SIZE);
+  const isCutOff = last.isFlush || endsMidPhrase(last) || startsLowercase(next.text);
+  if (isSlide && !(isCutOff && group.lines.length > 1)) return false;
   const isWide =
     widthOf(next) >= MIN_COLUMN_WIDTH || (next.isInText && next.room < MAX_RAGGED_ROOM);
   const isText = isWide || /[.!?:。．！？」]/.test(next.text);
@@ -130,13 +131,13 @@ function continues(group: LineGroup, next: ColumnLine, type: Typography): boolea
   if (Math.abs(step) < SAME_ROW_STEP)
     return (startsLowercase(next.text) || endsMidPhrase(last)) && !isListItem(next);
   const mayResume =
-    step < 0 ? !isCaption(next) : startsLowercase(next.text) && !isCaption(group.first);
+    step < 0 ? !isCaption(next) : takesUpSentence(last, next) && !isCaption(group.first);
   return mayResume && resumes(group, next);
 }
 
 /** A footnote, a caption, a label or a cell. */
 function isInterruption({ first, last }: LineGroup, text: Line): boolean {
-  const isSmaller = first.size < text.size && !isSameFontSize(first, text);
+  const isSmaller = first.size < text.size - SIZE_TOLERANCE;
   const isLabel = first === last && !last.isInText;
   return (
     isSmaller || isLabel || last.isTableRow || first.vertical !== text.vertical || isCaption(first)
@@ -154,6 +155,7 @@ function interruptedGroup(
   const isMidSentence =
     startsLowercase(next.text) && !hasJapanese(next.text) && PROSE.test(next.text);
   for (const group of groups.slice(-MAX_INTERRUPTIONS).reverse()) {
+    if (next.isLandscape && isLarge(group.first, next.size)) break;
     if (isInterruption(group, next)) continue;
     const { lines, last } = group;
     const isText = lines.length > 1 || widthOf(last) > 2 * MIN_COLUMN_WIDTH;
@@ -174,7 +176,7 @@ export async function paragraphsOfLines(
   const groups: LineGroup[] = [];
   let current: LineGroup | undefined;
   for (const [index, unmeasured] of lines.entries()) {
-    if (index % LINES_BETWEEN_PAUSES === 0) await pause();
+    if (index % STEPS_BETWEEN_PAUSES === 0) await pause();
     const line = inColumn(unmeasured, index, lines);
     if (!current || !continues(current, line, type)) current = interruptedGroup(line, groups, type);
     if (!current) {
@@ -190,12 +192,12 @@ export async function paragraphsOfLines(
   const footnotes = footnotesAmong(groups, type.bodySize);
   const paragraphs: Paragraph[] = [];
   for (const [index, group] of groups.entries()) {
-    if (index % DRAFTS_BETWEEN_PAUSES === 0) await pause();
-    const text = joinLines(
-      group.lines.map((line) => line.text),
-      vocabulary,
-    );
-    if (footnotes.has(group)) paragraphs.push({ text, kind: "aside" });
+    if (index % STEPS_BETWEEN_PAUSES === 0) await pause();
+    const texts = group.lines.map((line) => line.text);
+    const text = joinLines(texts, vocabulary);
+    const { rows } = group.first;
+    if (rows) for (const text of rows) paragraphs.push({ text, kind: "table", skipped: true });
+    else if (footnotes.has(group)) paragraphs.push({ text, kind: "aside" });
     else paragraphs.push(headings.has(group) ? { text, kind: "heading" } : { text });
   }
   return paragraphs;

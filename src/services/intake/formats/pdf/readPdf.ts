@@ -3,21 +3,20 @@ import type { PDFDocumentLoadingTask, PDFDocumentProxy } from "unpdf/pdfjs";
 import { UserError } from "@/src/data/userError";
 import { charsOf } from "@/src/text/characters";
 import type { DocumentText } from "@/src/services/intake/formats/documentText";
-import { withContentsEntriesWhole } from "@/src/services/intake/formats/pdf/contents";
 import { MAX_PAGES } from "@/src/services/intake/formats/pdf/limits";
-import { withoutMargins } from "@/src/services/intake/formats/pdf/margins";
+import type { Line } from "@/src/services/intake/formats/pdf/line";
+import { marginsOf } from "@/src/services/intake/formats/pdf/margins";
 import { openDocument } from "@/src/services/intake/formats/pdf/openDocument";
 import { readPdfPage, type Page } from "@/src/services/intake/formats/pdf/page";
 import { paragraphsOfLines } from "@/src/services/intake/formats/pdf/paragraphs";
 import { Supervisor } from "@/src/services/intake/formats/pdf/supervisor";
+import { withTablesGathered } from "@/src/services/intake/formats/pdf/tables";
 import { withTextBoxesInPlace } from "@/src/services/intake/formats/pdf/textBoxes";
-import { storedTitleOf, titleOf } from "@/src/services/intake/formats/pdf/title";
-import { bodySizeOf } from "@/src/services/intake/formats/pdf/typography";
-import {
-  damagedError,
-  noticeOfUnreadPages,
-  refuseIfGarbled,
-} from "@/src/services/intake/formats/pdf/unreadPages";
+import { titleOf } from "@/src/services/intake/formats/pdf/title";
+import { bodySizeOf, typographyOf } from "@/src/services/intake/formats/pdf/typography";
+import { noticeOfUnreadPages } from "@/src/services/intake/formats/pdf/unreadPages";
+import type { Paragraph } from "@/src/text/paragraphs/paragraph";
+import { pageNumberIn } from "@/src/services/intake/formats/pdf/pageNumbers";
 import { MAX_CHARS, tooLongError } from "@/src/text/limits";
 
 export interface PdfOptions {
@@ -34,9 +33,7 @@ async function readPages(
   supervisor: Supervisor,
   { onProgress }: PdfOptions,
 ): Promise<Page[]> {
-  if (pdf.numPages > MAX_PAGES) {
-    throw new UserError("pdf.tooManyPages");
-  }
+  if (pdf.numPages > MAX_PAGES) throw new UserError("pdf.tooManyPages");
   const pages: Page[] = [];
   let chars = 0;
   for (let number = 1; number <= pdf.numPages; number++) {
@@ -49,23 +46,39 @@ async function readPages(
   return pages;
 }
 
+/** Each wording once, so that a wrong guess about a footer or a stamp loses no words. */
+function asidesOf(leftOut: { text: string }[]): Paragraph[] {
+  const byWords = new Map<string, Paragraph>();
+  for (const { text } of leftOut.filter(({ text }) => pageNumberIn(text) === undefined)) {
+    const words = text.replace(/^\d+\b|\b\d{1,3}$/g, "").trim();
+    if (!byWords.has(words)) byWords.set(words, { text, kind: "aside" });
+  }
+  return [...byWords.values()];
+}
+
 async function readText(
   pdf: PDFDocumentProxy,
   supervisor: Supervisor,
   options: PdfOptions,
 ): Promise<DocumentText> {
   const pages = await readPages(pdf, supervisor, options);
-  refuseIfGarbled(pages);
   const lines = pages.map((page) => page.lines);
-  const bodies = (await withoutMargins(lines, supervisor.pause))
-    .map(withTextBoxesInPlace)
-    .map(withContentsEntriesWhole);
+  const margins = await marginsOf(lines, typographyOf(lines.flat()), supervisor.pause);
+  const bodies = lines.map((own) => own.filter((line) => !margins.has(line)));
   const notice = noticeOfUnreadPages(pages, bodies.flat());
-  const body = bodies.flatMap((own, i) => [...own, ...pages[i]!.turnedLines]);
-  const storedTitle = await supervisor.run(() => storedTitleOf(pdf));
+  const bodySize = bodySizeOf(bodies.flat());
+  const arranged: Line[][] = [];
+  for (const [i, own] of bodies.entries()) {
+    arranged.push(withTextBoxesInPlace(withTablesGathered(own, bodySize)));
+    arranged.push(withTablesGathered(pages[i]!.turnedLines, bodySize));
+    await supervisor.pause();
+  }
+  const paragraphs = await paragraphsOfLines(arranged.flat(), supervisor.pause);
   return {
-    title: titleOf(storedTitle, lines, bodySizeOf(body)),
-    paragraphs: await paragraphsOfLines(body, supervisor.pause),
+    title: titleOf(lines[0] ?? [], bodySize),
+    paragraphs: paragraphs.concat(
+      asidesOf([...margins, ...pages.flatMap((page) => page.doubtful)]),
+    ),
     notice,
   };
 }
@@ -82,7 +95,7 @@ export async function readPdf(bytes: Uint8Array, options: PdfOptions = {}): Prom
     if (error instanceof Error && error.name === "PasswordException") {
       throw new UserError("pdf.locked");
     }
-    throw damagedError();
+    throw new UserError("pdf.damaged");
   } finally {
     await task?.destroy();
   }

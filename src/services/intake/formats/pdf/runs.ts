@@ -1,4 +1,5 @@
 import { normalizeGlyphs } from "@/src/services/intake/formats/pdf/characters";
+import { extentOf } from "@/src/services/intake/formats/pdf/line";
 import { hasJapanese } from "@/src/text/language";
 
 /** Text as pdf.js reports it. */
@@ -30,6 +31,7 @@ export interface Run extends Box {
 /** A page's text in the order in which it is drawn, which is mostly the order of reading. */
 export interface PageRuns {
   runs: Run[];
+  furigana: Set<Run>;
   paper: Box;
 }
 
@@ -61,13 +63,9 @@ function upright(x: number, y: number, degrees: number): [number, number] {
 
 function paperOf([x0 = 0, y0 = 0, x1 = 0, y1 = 0]: number[], degrees: number): Box {
   const corners = [x0, x1].flatMap((x) => [y0, y1].map((y) => upright(x, y, degrees)));
-  const [xs, ys] = [corners.map(([x]) => x), corners.map(([, y]) => y)];
-  return {
-    left: Math.min(...xs),
-    right: Math.max(...xs),
-    top: Math.min(...ys),
-    bottom: Math.max(...ys),
-  };
+  const [left, right] = extentOf(corners.map(([x]) => x));
+  const [top, bottom] = extentOf(corners.map(([, y]) => y));
+  return { left, right, top, bottom };
 }
 
 function runOf(item: TextItem, degrees: number): Run {
@@ -121,12 +119,12 @@ function annotates(small: Run, base: Run): boolean {
   return Math.abs(gap) < 0.7 * small.size && overlap > -small.size;
 }
 
-function withoutFurigana(runs: Run[]): Run[] {
+function furiganaAmong(runs: Run[]): Run[] {
   const largest = runs.reduce((size, run) => Math.max(size, run.size), 0);
   return runs.filter((run, i) => {
-    if (run.size > FURIGANA_SIZE * largest || !FURIGANA.test(run.text)) return true;
+    if (run.size > FURIGANA_SIZE * largest || !FURIGANA.test(run.text)) return false;
     const near = runs.slice(Math.max(0, i - FURIGANA_REACH), i + FURIGANA_REACH);
-    return !near.some((base) => annotates(run, base));
+    return near.some((base) => annotates(run, base));
   });
 }
 
@@ -144,5 +142,10 @@ export function runsOf(items: TextItem[], view: number[], degrees: number): Page
     if (!isOverprint(run, runs.at(-1))) runs.push(run);
   }
   markStackedGlyphs(runs);
-  return { runs: withoutFurigana(runs), paper: paperOf(view, degrees) };
+  const furigana = new Set(furiganaAmong(runs));
+  return {
+    runs: runs.filter((run) => !furigana.has(run)),
+    furigana,
+    paper: paperOf(view, degrees),
+  };
 }

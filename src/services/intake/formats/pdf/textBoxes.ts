@@ -26,9 +26,10 @@ function isInSameColumn(a: Line, b: Line): boolean {
   return overlap(a, b) && shared > Math.min(a.end - a.start, b.end - b.start) / 2;
 }
 
-/** Word draws a page's text boxes last. One that fills a gap in a column is moved into it. */
+/** Text boxes, and often headings, are drawn last. One that fills a gap in a column is moved into it. */
 export function withTextBoxesInPlace(lines: Line[]): Line[] {
   if (lines.length > MAX_LINES) return lines;
+  const isText = (line: Line): boolean => widthOf(line) >= MIN_COLUMN_WIDTH;
   const placed: Line[] = [];
   for (const box of boxesOf(lines)) {
     const [first, last] = [box[0]!, box.at(-1)!];
@@ -36,9 +37,10 @@ export function withTextBoxesInPlace(lines: Line[]): Line[] {
       (line) =>
         line.depth > first.depth - first.size && box.some((own) => isInSameColumn(own, line)),
     );
-    const isText = box.some((line) => widthOf(line) >= MIN_COLUMN_WIDTH);
-    const fits = isText && next >= 0 && placed[next]!.depth > last.depth + last.size;
-    placed.splice(fits ? next : placed.length, 0, ...box);
+    const isAbove = ({ depth }: Line): boolean => depth > last.depth + last.size;
+    const isTitle = placed.every((line) => isAbove(line) && line.size < first.size);
+    const fits = next >= 0 && isAbove(placed[next]!) && [...box, placed[next]!].some(isText);
+    placed.splice(isTitle ? 0 : fits ? next : placed.length, 0, ...box);
   }
   return placed;
 }

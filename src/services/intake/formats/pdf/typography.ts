@@ -1,4 +1,4 @@
-import { isSameSize, type Line } from "@/src/services/intake/formats/pdf/line";
+import { isSameSize, type Line, type Span } from "@/src/services/intake/formats/pdf/line";
 
 /** How a document is set. */
 export interface Typography {
@@ -9,12 +9,12 @@ export interface Typography {
 
 const USUAL_LEADING = 1.4;
 const MIN_LEADING = 0.5;
-const MAX_LEADING = 3;
+const MAX_LEADING = 3.5;
 const LARGE_TYPE = 1.25;
 const SMALL_TYPE = 0.95;
 
 /** The value, to a tenth, that carries the most text. */
-function commonest(samples: [value: number, line: Line][]): number | undefined {
+function commonest(samples: [value: number, line: Span][]): number | undefined {
   const weights = new Map<number, number>();
   for (const [value, { text }] of samples) {
     const rounded = Math.round(value * 10) / 10;
@@ -33,18 +33,16 @@ export function isSmallPrint({ size }: { size: number }, bodySize: number): bool
   return size < SMALL_TYPE * bodySize;
 }
 
-export function bodySizeOf(lines: Line[]): number {
+export function bodySizeOf(lines: Span[]): number {
   return commonest(lines.map((line) => [line.size, line])) ?? 0;
 }
 
 export function typographyOf(lines: Line[]): Typography {
   const bodySize = bodySizeOf(lines);
   const body = lines.filter((line) => isSameSize(line, { size: bodySize }));
-  const steps = body
-    .map((line, i): [number, Line] => [
-      ((body[i + 1] ?? line).depth - line.depth) / line.size,
-      line,
-    ])
-    .filter(([step]) => step >= MIN_LEADING && step <= MAX_LEADING);
+  const steps = body.slice(1).flatMap((line, i): [number, Line][] => {
+    const step = (line.depth - body[i]!.depth) / line.size;
+    return step >= MIN_LEADING && step <= MAX_LEADING ? [[step, line]] : [];
+  });
   return { bodySize, leading: commonest(steps) ?? USUAL_LEADING };
 }

@@ -1,11 +1,15 @@
 import { charsOf, endsWithStop } from "@/src/text/characters";
-import { isContentsEntry } from "@/src/services/intake/formats/pdf/contents";
-import { isCaption, isListItem, type LineGroup } from "@/src/services/intake/formats/pdf/lineGroup";
+import type { LineGroup } from "@/src/services/intake/formats/pdf/columns";
 import {
   hasWord,
+  isCaption,
+  isContentsEntry,
+  isListItem,
   isSameSize,
   MIN_COLUMN_WIDTH,
+  overlap,
   widthOf,
+  type Line,
 } from "@/src/services/intake/formats/pdf/line";
 import { isLarge, isSmallPrint } from "@/src/services/intake/formats/pdf/typography";
 import { BULLETS } from "@/src/text/listMarkers";
@@ -26,9 +30,7 @@ const BRACKETED = /^【[^】]+】$/;
 const NO_HEADING = /[,;:、，：]$|^\[|[=@{}\\$|]|:\/\//;
 
 function mayBeHeading({ lines, first, last }: LineGroup): boolean {
-  if (lines.length > MAX_LINES || charsOf(lines) > MAX_CHARS || !hasWord(first)) {
-    return false;
-  }
+  if (lines.length > MAX_LINES || charsOf(lines) > MAX_CHARS || !hasWord(first)) return false;
   if (BULLETS.includes(first.text.charAt(0)) || /^[-–] /.test(first.text)) return false;
   const isSentence = endsWithStop(last.text) && !/[?？)）」』】]$/.test(last.text);
   return (
@@ -43,6 +45,7 @@ function mayBeHeading({ lines, first, last }: LineGroup): boolean {
 function isText({ lines, first, last }: LineGroup): boolean {
   return (
     lines.length > 1 ||
+    first.rows !== undefined ||
     isListItem(first) ||
     (endsWithStop(last.text) && widthOf(last) >= MIN_COLUMN_WIDTH)
   );
@@ -60,12 +63,6 @@ function standsOut(group: LineGroup, before: LineGroup | undefined, after: LineG
     endsWithStop(before.last.text) ||
     before.last.size > after.first.size + SIZE_TOLERANCE;
   return isAfterText && after.lines.length > 1 && after.first.start < group.first.end;
-}
-
-/** "2" may stand right above "2.1" in the same type. */
-function isSectionOf({ first }: LineGroup, next: LineGroup | undefined): boolean {
-  const number = SECTION_NUMBER.exec(first.text)?.[0].trim();
-  return number !== undefined && next?.first.text.startsWith(number) === true;
 }
 
 /** Short lines in larger or other type that have text under them, as an author's name has not. */
@@ -90,10 +87,26 @@ export function headingsAmong(groups: LineGroup[], bodySize: number): Set<LineGr
       heading === undefined
         ? text !== undefined && text.first.size <= first.size + SIZE_TOLERANCE
         : first.size > heading.first.size && !isSameSize(first, heading.first);
-    if (outranksNext || isSlideTitle || isSectionOf(group, heading)) {
+    if (outranksNext || isSlideTitle) {
       headings.add(group);
       heading = group;
     }
   }
   return headings;
+}
+
+/** Small print that starts with a raised mark, in the lower half of a page and below all its text. */
+export function footnotesAmong(groups: LineGroup[], bodySize: number): Set<LineGroup> {
+  const textByPage: Line[][] = [];
+  for (const line of groups.flatMap(({ lines }) => lines)) {
+    if (!isSmallPrint(line, bodySize)) (textByPage[line.page] ??= []).push(line);
+  }
+  const isFootnote = ({ first }: LineGroup): boolean => {
+    if (!first.startsRaised || !isSmallPrint(first, bodySize) || first.pageShare < 0.5)
+      return false;
+    const isBelow = (line: Line): boolean => overlap(line, first) && line.depth > first.depth;
+    const text = textByPage[first.page] ?? [];
+    return text.length > 0 && !text.some(isBelow);
+  };
+  return new Set(groups.filter(isFootnote));
 }
