@@ -11,6 +11,7 @@ const TRANSFORMED = [
   "p-timeout",
   "yocto-queue",
   "unpdf",
+  "jschardet",
   "@exodus/bytes",
   // linkedom's dependencies.
   "linkedom|cssomnom|css-select|css-what|boolbase|nth-check|entities",
