@@ -4,5 +4,7 @@ import "expo";
 import { AppRegistry } from "react-native";
 
 import { ShareSheet } from "@/src/components/share/ShareSheet";
+import { followDeviceLanguage } from "@/src/services/deviceLanguage";
 
+followDeviceLanguage();
 AppRegistry.registerComponent("shareExtension", () => ShareSheet);

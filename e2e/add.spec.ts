@@ -1,8 +1,10 @@
 import { textPdf } from "../test-support/pdfs";
 
+import { importFile } from "./support/adding";
 import {
   button,
   expect,
+  expectOrder,
   openApp,
   openItem,
   pasteItem,
@@ -29,7 +31,7 @@ test("Acceptance 2: Paste import", async ({ page }) => {
   await page.getByRole("textbox", { name: "Title" }).fill("散歩");
   await button(page, "Save").click();
 
-  await expect(page.getByRole("status")).toHaveText("Saved");
+  await expect(page.getByRole("status")).toHaveText(/^Saved\s*Play next$/);
   await expect(button(page, "Unread")).toHaveAttribute("aria-pressed", "true");
   await expect(rows(page)).toHaveText([/散歩.*Pasted text.*1 min/]);
   await expect(row(page, "散歩").getByText("散歩")).toHaveAttribute("lang", "ja");
@@ -104,9 +106,50 @@ test("an import shows its progress, and a cancel leaves nothing behind", async (
   await (await chooser).setFiles({ name: "tides.pdf", mimeType: "application/pdf", buffer });
 
   await expect(page.getByRole("progressbar")).toBeHidden();
-  await expect(page.getByText("A PDF or a .txt file").last()).toBeVisible();
+  await expect(page.getByText("A PDF, .txt or .md file").last()).toBeVisible();
   await button(page, "Go back").click();
   await expect(page.getByText("Nothing saved yet")).toBeVisible();
+});
+
+test("an import goes on after Back, and says so", async ({ page }) => {
+  // The file's bytes are held back until the screen has been left.
+  await page.evaluate(() => {
+    const read = File.prototype.arrayBuffer;
+    const released = new Promise((resolve) => addEventListener("release", resolve));
+    File.prototype.arrayBuffer = function () {
+      return released.then(() => read.call(this));
+    };
+  });
+  await importFile(page, "tides.pdf", Buffer.from(textPdf([["The tide turns."]])));
+  await button(page, "Go back").click();
+  await expect(page.getByRole("status")).toContainText("Still importing");
+  await page.evaluate(() => dispatchEvent(new Event("release")));
+  await expect(rows(page)).toHaveText([/tides\.pdf/]);
+  await expect(page.getByRole("status")).toContainText("Saved");
+});
+
+test("the picker offers Markdown files", async ({ page }) => {
+  const opening = page.waitForEvent("filechooser");
+  await button(page, "Import file").click();
+  const chooser = await opening;
+  expect((await chooser.element().getAttribute("accept"))?.split(",")).toContain(".md");
+  await chooser.setFiles({ name: "notes.md", mimeType: "", buffer: Buffer.from("Tides *vary*.") });
+  await expect(rows(page)).toHaveText([/notes\.md/]);
+  await expect(page.getByRole("status")).toHaveText(/^Saved\s*Play next$/);
+});
+
+test("the Saved toast moves its item to the head of the queue", async ({ page }) => {
+  for (const title of ["Alpha", "Bravo", "Charlie"]) await pasteItem(page, "Some text.", title);
+  await button(page, "Play next").click();
+  await expectOrder(page, ["Charlie", "Alpha", "Bravo"]);
+});
+
+test("a title typed for one paste does not stay on the next", async ({ page }) => {
+  await pasteText(page, "The first text.");
+  await page.getByRole("textbox", { name: "Title" }).fill("My title");
+  await page.evaluate(() => navigator.clipboard.writeText("The second text."));
+  await button(page, "Paste from clipboard").click();
+  await expect(page.getByRole("textbox", { name: "Title" })).toHaveValue("The second text.");
 });
 
 test("a double tap saves once", async ({ page }) => {

@@ -5,6 +5,7 @@ import type { Item } from "@/src/data/model";
 import { messageOf } from "@/src/data/userError";
 import { useAppNavigation } from "@/src/hooks/navigation";
 import { type MessageCode, translate } from "@/src/locales";
+import { player } from "@/src/services/player";
 import { notify, notifyFailure } from "@/src/services/toasts";
 
 const OUTCOMES: Record<Item["status"], MessageCode> = {
@@ -12,6 +13,14 @@ const OUTCOMES: Record<Item["status"], MessageCode> = {
   pending: "intake.savedPending",
   failed: "intake.savedFailed",
 };
+
+function reportOutcome(item: Item): void {
+  const playNext = { label: "common.playNext", run: () => player.playNext(item) } as const;
+  notify({
+    message: { code: OUTCOMES[item.status] },
+    action: item.status === "ready" ? playNext : undefined,
+  });
+}
 
 /** Resolves with null if the listener cancelled. */
 type Intake = () => Promise<Item | null>;
@@ -33,7 +42,7 @@ export function useAddItem(): AddItem {
     mutationFn: (intake: Intake) => intake(),
     gcTime: 0,
     onSuccess: (item) => {
-      if (item) notify({ message: { code: OUTCOMES[item.status] } });
+      if (item) reportOutcome(item);
       else running.current = false;
     },
     onError: (failure) => {

@@ -2,6 +2,7 @@ import { useEffect, useRef, useState } from "react";
 
 import type { Item } from "@/src/data/model";
 import { pickAndAddFile } from "@/src/services/intake/sources/addFile";
+import { notify } from "@/src/services/toasts";
 
 export interface PageProgress {
   page: number;
@@ -14,11 +15,17 @@ export interface FileImport {
   progress: PageProgress | null;
 }
 
-/** Leaving the screen cancels the import. */
+/** Only Cancel ends an import. It goes on when the screen is left, and says so. */
 export function useFileImport(): FileImport {
   const [progress, setProgress] = useState<PageProgress | null>(null);
   const controller = useRef<AbortController>(null);
-  useEffect(() => () => controller.current?.abort(), []);
+  useEffect(
+    () => () => {
+      if (controller.current?.signal.aborted === false)
+        notify({ message: { code: "add.importGoesOn" } });
+    },
+    [],
+  );
 
   return {
     progress,
@@ -29,6 +36,8 @@ export function useFileImport(): FileImport {
       return pickAndAddFile({
         signal: controller.current.signal,
         onProgress: (page, pages) => setProgress({ page, pages }),
+      }).finally(() => {
+        controller.current = null;
       });
     },
   };

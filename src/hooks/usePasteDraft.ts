@@ -1,10 +1,10 @@
+import { getStringAsync } from "expo-clipboard";
 import { useState } from "react";
 
 import { messageOf, UserError } from "@/src/data/userError";
 import { t, translate } from "@/src/locales";
 import { isOnlyAnAddress } from "@/src/services/intake/sources/link";
 import { suggestTitle } from "@/src/text/title";
-import { getStringAsync } from "expo-clipboard";
 
 export interface PasteDraft {
   text: string;
@@ -24,8 +24,9 @@ export function usePasteDraft(onAddress: (address: string) => void): PasteDraft 
   function take(pasted: string): void {
     if (!/\S/.test(pasted)) return setError(t("intake.clipboardEmpty"));
     setError(null);
-    if (isOnlyAnAddress(pasted)) onAddress(pasted.trim());
-    else setText(pasted);
+    if (isOnlyAnAddress(pasted)) return onAddress(pasted.trim());
+    if (pasted !== text) setTypedTitle(null);
+    setText(pasted);
   }
 
   return {

@@ -1,5 +1,55 @@
 // The Add screen and the share sheet.
 
-export const en = {};
+export const en = {
+  paste: {
+    label: "Paste from clipboard",
+    tile: "Paste from\nclipboard",
+    hint: "Text that you copied",
+  },
+  file: { label: "Import file", tile: "Import\nfile", hint: "A PDF, .txt or .md file" },
+  url: { label: "Enter URL", tile: "Enter\nURL", hint: "An article on the web" },
+  webAddress: "Web address",
+  onlyThisPage: "Only this page is fetched, and its text is kept on this device.",
+  title: "Title",
+  preview_one: "Preview · {{count, number}} character",
+  preview_other: "Preview · {{count, number}} characters",
+  save: "Save",
+  saving: "Saving…",
+  openingFile: "Opening the file…",
+  readingPage: "Reading page {{page}} of {{pages}}…",
+  importGoesOn: "Still importing. The file will appear in your backlog.",
+  discardQuestion: "Discard what you typed?",
+  discardConsequence: "It is not in your backlog yet.",
+  discard: "Discard",
+  notSaved: "Not saved",
+  textFollows: "Its text will be added when you next open the app.",
+};
 
-export const ja: typeof en = {};
+export const ja: typeof en = {
+  paste: {
+    label: "テキストを貼り付け",
+    tile: "テキストを\n貼り付け",
+    hint: "クリップボードの内容",
+  },
+  file: {
+    label: "ファイルを読み込む",
+    tile: "ファイルを\n読み込む",
+    hint: "PDF、.txt、.mdファイル",
+  },
+  url: { label: "URLを入力", tile: "URLを\n入力", hint: "ウェブ上の記事" },
+  webAddress: "ページのURL",
+  onlyThisPage: "取得するのはこのページだけです。本文はこの端末に保存されます。",
+  title: "タイトル",
+  preview_one: "プレビュー・{{count, number}}文字",
+  preview_other: "プレビュー・{{count, number}}文字",
+  save: "保存",
+  saving: "保存中…",
+  openingFile: "ファイルを開いています…",
+  readingPage: "読み込み中… {{page}}/{{pages}}ページ",
+  importGoesOn: "読み込みを続けています。完了すると一覧に追加されます。",
+  discardQuestion: "入力した内容を破棄しますか？",
+  discardConsequence: "まだ保存されていません。",
+  discard: "破棄",
+  notSaved: "保存できませんでした",
+  textFollows: "本文は、次にアプリを開いたときに追加されます。",
+};

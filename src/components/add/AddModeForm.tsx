@@ -6,6 +6,7 @@ import { SaveForm } from "@/src/components/add/SaveForm";
 import { TextPreview } from "@/src/components/add/TextPreview";
 import { Caption } from "@/src/components/common/Caption";
 import type { AddForm } from "@/src/hooks/useAddForm";
+import { t } from "@/src/locales";
 
 export function AddModeForm({ form }: { form: AddForm }): ReactElement {
   const { mode, draft, file, busy, error, save } = form;
@@ -16,7 +17,7 @@ export function AddModeForm({ form }: { form: AddForm }): ReactElement {
       <SaveForm
         key={mode}
         {...saving}
-        label="Web address"
+        label={t("add.webAddress")}
         field={{
           testID: "url-input",
           value: form.address,
@@ -28,7 +29,7 @@ export function AddModeForm({ form }: { form: AddForm }): ReactElement {
           autoFocus: true,
         }}
       >
-        <Caption>Only this page is fetched, and its text is kept on this device.</Caption>
+        <Caption>{t("add.onlyThisPage")}</Caption>
       </SaveForm>
     );
   }
@@ -37,7 +38,7 @@ export function AddModeForm({ form }: { form: AddForm }): ReactElement {
       <SaveForm
         key={mode}
         {...saving}
-        label="Title"
+        label={t("add.title")}
         field={{ value: draft.title, onChangeText: draft.setTitle }}
       >
         <TextPreview text={draft.text} />

@@ -8,22 +8,15 @@ import { SourceIcon } from "@/src/components/common/SourceIcon";
 import { layout, radius, size, space, textStyles, useAppTheme } from "@/src/components/theme";
 import type { SourceType } from "@/src/data/model";
 import type { AddMode } from "@/src/hooks/navigation";
+import { t } from "@/src/locales";
 
-const LAST_SPACE = / (?=\S+$)/;
 /** Larger labels would wrap the tiles, and push the field under the keyboard. */
 const MAX_TILE_SCALE = 1.15;
 
-interface ModeOption {
-  mode: AddMode;
-  source: SourceType;
-  label: string;
-  hint: string;
-}
-
-const MODES: ModeOption[] = [
-  { mode: "paste", source: "paste", label: "Paste from clipboard", hint: "Text that you copied" },
-  { mode: "file", source: "txt", label: "Import file", hint: "A PDF or a .txt file" },
-  { mode: "url", source: "web", label: "Enter URL", hint: "An article on the web" },
+const MODES: { mode: AddMode; source: SourceType }[] = [
+  { mode: "paste", source: "paste" },
+  { mode: "file", source: "txt" },
+  { mode: "url", source: "web" },
 ];
 
 interface Props {
@@ -37,14 +30,14 @@ export function AddModePicker({ chosen, disabled, onChoose }: Props): ReactEleme
   const { colors, sources } = useAppTheme();
   return (
     <View style={chosen ? styles.tiles : styles.rows}>
-      {MODES.map(({ mode, source, label, hint }) => (
+      {MODES.map(({ mode, source }) => (
         <CardButton
           key={mode}
           borderless
-          aria-label={label}
+          aria-label={t(`add.${mode}.label`)}
           aria-current={mode === chosen}
           accessibilityState={{ selected: mode === chosen }}
-          accessibilityHint={hint}
+          accessibilityHint={t(`add.${mode}.hint`)}
           disabled={disabled}
           onPress={() => onChoose(mode)}
           style={[
@@ -60,12 +53,12 @@ export function AddModePicker({ chosen, disabled, onChoose }: Props): ReactEleme
                 maxFontSizeMultiplier={MAX_TILE_SCALE}
                 style={[textStyles.caption, styles.tileLabel]}
               >
-                {label.replace(LAST_SPACE, "\n")}
+                {t(`add.${mode}.tile`)}
               </Text>
             ) : (
               <View style={layout.fill}>
-                <Text style={textStyles.title}>{label}</Text>
-                <Caption>{hint}</Caption>
+                <Text style={textStyles.title}>{t(`add.${mode}.label`)}</Text>
+                <Caption>{t(`add.${mode}.hint`)}</Caption>
               </View>
             )}
           </View>
@@ -81,6 +74,11 @@ const styles = StyleSheet.create({
   option: { borderRadius: radius.card },
   shrunk: { flexGrow: 1 },
   row: { flexDirection: "row", alignItems: "center", gap: space.m, padding: space.l },
-  tile: { alignItems: "center", gap: space.xs, padding: space.s },
+  tile: {
+    alignItems: "center",
+    gap: space.xs,
+    paddingVertical: space.s,
+    paddingHorizontal: space.xs,
+  },
   tileLabel: { minWidth: size.shortLabel, fontWeight: "700", textAlign: "center" },
 });

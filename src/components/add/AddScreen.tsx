@@ -10,6 +10,7 @@ import { Screen } from "@/src/components/common/Screen";
 import { layout, space } from "@/src/components/theme";
 import type { RootStackParamList } from "@/src/hooks/navigation";
 import { useAddForm } from "@/src/hooks/useAddForm";
+import { t } from "@/src/locales";
 
 type Props = NativeStackScreenProps<RootStackParamList, "Add">;
 
@@ -18,7 +19,7 @@ export function AddScreen({ navigation, route }: Props): ReactElement {
   const { bottom } = useSafeAreaInsets();
   return (
     <KeyboardAvoidingView behavior="padding" style={layout.fill}>
-      <Screen title="Add" onBack={navigation.goBack} toastClearance={bottom}>
+      <Screen title={t("common.add")} onBack={navigation.goBack} toastClearance={bottom}>
         <ScrollView
           keyboardShouldPersistTaps="handled"
           contentContainerStyle={[
@@ -33,9 +34,9 @@ export function AddScreen({ navigation, route }: Props): ReactElement {
       </Screen>
       <ConfirmSheet
         visible={form.guard.asking}
-        question="Discard what you typed?"
-        consequence="It is not in your backlog yet."
-        confirmLabel="Discard"
+        question={t("add.discardQuestion")}
+        consequence={t("add.discardConsequence")}
+        confirmLabel={t("add.discard")}
         onConfirm={form.guard.leave}
         onDismiss={form.guard.stay}
       />

@@ -7,13 +7,14 @@ import { Panel } from "@/src/components/common/Panel";
 import { ProgressLine } from "@/src/components/common/ProgressLine";
 import { space, textStyles, useAppTheme } from "@/src/components/theme";
 import type { FileImport } from "@/src/hooks/useFileImport";
+import { t } from "@/src/locales";
 
 export function ImportProgress({ progress, cancel }: Omit<FileImport, "pick">): ReactElement {
   const { colors } = useAppTheme();
   return (
     <Panel style={styles.panel}>
       <Text style={textStyles.body}>
-        {progress ? `Reading page ${progress.page} of ${progress.pages}…` : "Opening the file…"}
+        {progress ? t("add.readingPage", { ...progress }) : t("add.openingFile")}
       </Text>
       <ProgressLine
         done={progress?.page ?? 0}
@@ -21,7 +22,7 @@ export function ImportProgress({ progress, cancel }: Omit<FileImport, "pick">): 
         color={colors.primary}
       />
       <ActionButton mode="contained-tonal" onPress={cancel}>
-        Cancel
+        {t("common.cancel")}
       </ActionButton>
     </Panel>
   );

@@ -6,6 +6,7 @@ import { InlineError } from "@/src/components/add/InlineError";
 import { ActionButton } from "@/src/components/common/ActionButton";
 import { Panel } from "@/src/components/common/Panel";
 import { radius, space, textStyles, useAppTheme } from "@/src/components/theme";
+import { t } from "@/src/locales";
 
 interface Props {
   label: string;
@@ -36,8 +37,13 @@ export function SaveForm({ label, field, error, busy, onSave, children }: Props)
         {...field}
       />
       <InlineError message={error} />
-      <ActionButton mode="contained" accessibilityLabel="Save" disabled={busy} onPress={onSave}>
-        {busy ? "Saving…" : "Save"}
+      <ActionButton
+        mode="contained"
+        accessibilityLabel={t("add.save")}
+        disabled={busy}
+        onPress={onSave}
+      >
+        {t(busy ? "add.saving" : "add.save")}
       </ActionButton>
       {children}
     </Panel>

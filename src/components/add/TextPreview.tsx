@@ -4,6 +4,7 @@ import { StyleSheet, View } from "react-native";
 import { Caption } from "@/src/components/common/Caption";
 import { UserText } from "@/src/components/common/ItemText";
 import { space, textStyles } from "@/src/components/theme";
+import { t } from "@/src/locales";
 
 const PREVIEW_CHARS = 1000;
 const PREVIEW_LINES = 10;
@@ -12,7 +13,7 @@ const PREVIEW_LINES = 10;
 export function TextPreview({ text }: { text: string }): ReactElement {
   return (
     <View style={styles.preview}>
-      <Caption>Preview · {text.length.toLocaleString("en")} characters</Caption>
+      <Caption>{t("add.preview", { count: text.length })}</Caption>
       <UserText numberOfLines={PREVIEW_LINES} style={textStyles.body}>
         {text.trimStart().slice(0, PREVIEW_CHARS)}
       </UserText>

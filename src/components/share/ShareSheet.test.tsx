@@ -1,10 +1,13 @@
 import { act, fireEvent, render, screen } from "@testing-library/react-native";
+import * as localization from "expo-localization";
 import { parseHTML } from "linkedom";
 import { readFileSync } from "node:fs";
 import { runInNewContext } from "node:vm";
 import { Linking } from "react-native";
 
 import nativeSheet from "@/node_modules/expo-share-extension/build/ExpoShareExtensionModule";
+import { setScreenLanguage } from "@/src/locales";
+import * as pageReader from "@/src/services/intake/formats/page/readPage";
 import { takeInbox } from "@/src/services/intake/sources/inbox/takeInbox";
 import { listBacklog } from "@/src/storage/queries/backlog";
 import { getTrack, readSentences } from "@/src/storage/queries/tracks";
@@ -65,6 +68,7 @@ async function openApp() {
 }
 
 beforeEach(async () => {
+  setScreenLanguage("en");
   resetFolders();
   await resetDatabase();
   jest.clearAllMocks();
@@ -109,6 +113,48 @@ test("a link from another app is fetched and read in the sheet", async () => {
   expect(fetch).toHaveBeenCalledTimes(1);
 });
 
+test.each([
+  [URL, "How tides work"],
+  [`How tides work ${URL}`, "How tides work"],
+  [`${URL}?utm_source=feed\nHow tides work`, "How tides work"],
+  [`Read ${URL}, today`, "Read  today – How tides work"],
+  [`必読：${URL}`, "必読： – How tides work"],
+])(
+  "the text %j, which holds its own link, is saved as that link's article",
+  async (text, title) => {
+    fetch.mockResolvedValue(answer(HTML, "text/html"));
+    open({ url: URL, text });
+    await pass(0);
+    expect(await openApp()).toMatchObject([{ title, sourceUrl: URL, status: "ready" }]);
+  },
+);
+
+test("another address in the text is kept", async () => {
+  open({ url: URL, text: `Compare ${URL}/spring` });
+  await pass(0);
+  expect(await openApp()).toMatchObject([{ title: expect.stringContaining(`${URL}/spring`) }]);
+});
+
+test("a large page from Safari is left for the app as it was seen, and not fetched again", async () => {
+  const readHere = jest.spyOn(pageReader, "readPage");
+  open(fromSafari(HTML.replace("<nav>", `<nav title="${"x".repeat(750_000)}">`)));
+  await pass(0);
+  expect(screen.getByText(/next open the app/)).toBeVisible();
+  expect(readHere).not.toHaveBeenCalled();
+  expect(await openApp()).toMatchObject([{ title: "How tides work", status: "ready" }]);
+  expect(fetch).not.toHaveBeenCalled();
+});
+
+test("the sheet speaks the device's language", async () => {
+  jest.spyOn(localization, "getLocales").mockReturnValueOnce([{ languageCode: "ja" }]);
+  require("@/index.share");
+  open({ text: "潮が満ちる。" });
+  expect(screen.getByText("保存中…")).toBeVisible();
+  await pass(0);
+  expect(screen.getByText("保存しました")).toBeVisible();
+  expect(screen.getByRole("button", { name: "閉じる" })).toBeVisible();
+});
+
 test("a link is in the inbox before its page is asked for, and a slow page is left", async () => {
   let kindsAtRequest;
   fetch.mockImplementation(() => new Promise(() => (kindsAtRequest = inboxKinds())));
@@ -135,7 +181,7 @@ test.each([
 
 test("Safari sends no scripts, and only the address of a huge page", () => {
   expect(fromSafari(HTML).preprocessingResults.html).not.toContain("track()");
-  const huge = `<html><body>${"x".repeat(2_000_000)}</body></html>`;
+  const huge = `<html><body>${"x".repeat(4_000_000)}</body></html>`;
   expect(fromSafari(huge).preprocessingResults).toEqual({ url: URL });
 });
 

@@ -13,6 +13,7 @@ import {
 } from "react-native";
 
 import { type ShareSaving, useShareSaving } from "@/src/hooks/useShareSaving";
+import { t } from "@/src/locales";
 
 /** React Native can't read the text size in an extension, so the sheet's Swift passes it in. */
 type Props = InitialProps & { fontScale: number };
@@ -23,13 +24,13 @@ const SHOWN_MS: Partial<Record<ShareSaving["status"], number>> = { ready: 1200, 
 function wordsFor(saving: ShareSaving): [headline: string, detail?: string] {
   switch (saving.status) {
     case "saving":
-      return ["Saving…"];
+      return [t("add.saving")];
     case "ready":
-      return ["Saved"];
+      return [t("intake.saved")];
     case "pending":
-      return ["Saved", "Its text will be fetched when you next open the app."];
+      return [t("intake.saved"), t("add.textFollows")];
     case "failed":
-      return ["Not saved", saving.reason];
+      return [t("add.notSaved"), saving.reason];
   }
 }
 
@@ -64,13 +65,13 @@ export function ShareSheet({ fontScale, ...input }: Props): ReactElement {
         onPress={() => close()}
         style={({ pressed }) => [styles.button, pressed && styles.pressed]}
       >
-        <Text {...font(17, styles.bold)}>Close</Text>
+        <Text {...font(17, styles.bold)}>{t("common.close")}</Text>
       </Pressable>
     </ScrollView>
   );
 }
 
-// The app's theme would bring Paper and its native modules along, so this wears the system's look.
+// The app's theme would bring Paper and its native modules along, so this uses the system's colours.
 const styles = StyleSheet.create({
   sheet: { flexGrow: 1, alignItems: "center", justifyContent: "center", gap: 16, padding: 32 },
   text: { color: PlatformColor("label"), textAlign: "center" },
