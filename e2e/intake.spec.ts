@@ -120,6 +120,16 @@ test("a missing page fails with the reason, and Retry fetches it again", async (
   await expect(page.getByText(OPENING)).toBeVisible();
 });
 
+test("saving a failed link again retries it", async ({ page, site }) => {
+  await saveLink(page, `${site.origin}/late`);
+  await expect(rows(page)).toContainText("error 404");
+  await expect(button(page, "Play next")).toBeHidden();
+
+  site.pages.set("/late", { body: articlePage() });
+  await saveLink(page, `${site.origin}/late`);
+  await expect(rows(page)).toHaveText([/Harbour notes/]);
+});
+
 test("a site that refuses cross-origin reads is named as such, after one request", async ({
   page,
   site,

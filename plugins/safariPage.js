@@ -4,8 +4,8 @@
 // eslint-disable-next-line no-var, no-unused-vars -- Safari looks for this global.
 var ExtensionPreprocessingJS = {
   run({ completionFunction }) {
-    // Parsing more could pass the share sheet's memory limit.
-    const MAX_HTML_CHARS = 2_000_000;
+    // The share sheet holds several copies while it hands a page on, and has about 120 MB.
+    const MAX_HTML_CHARS = 4_000_000;
     // A copy in a document without a window loads no images and runs no scripts.
     const page = document.implementation
       .createHTMLDocument("")

@@ -2,14 +2,18 @@
  * The native halves of Expo's fetch and of expo-network, with scripted sites behind them.
  * Import it before the code under test; Expo's own JavaScript then runs on top.
  */
+import { readFileSync } from "node:fs";
+import { Platform } from "react-native";
+
+const KOTLIN = "node_modules/expo/android/src/main/java/expo/modules/fetch/NativeResponse.kt";
 const { NativeModule, SharedObject, modules } = globalThis.expo;
 
 export interface Answer {
   status?: number;
   headers?: Record<string, string>;
   body?: string | Uint8Array;
-  /** After `body`: the connection stays silent, breaks, or repeats the body without end. */
-  ending?: "stall" | "break" | "repeat";
+  /** After `body`: silence, a break (also before the first read), or the body again without end. */
+  ending?: "stall" | "break" | "breakEarly" | "repeat";
   /** The body comes in parts, with a wait before each. */
   slowly?: { parts: number; everyMs: number };
 }
@@ -30,9 +34,19 @@ class NativeResponse extends SharedObject {
   async startStreaming() {
     const { body = "", ending, slowly } = this.answer;
     const bytes = new Uint8Array(Buffer.from(body));
+    if (ending === "breakEarly") return this.afterEarlyBreak(bytes);
     if (ending === undefined && slowly === undefined) return bytes;
     void (slowly ? this.trickle(bytes, slowly) : this.stream(bytes, ending));
     return null;
+  }
+  /** Swift says nothing more. Kotlin hands over the part as if whole, unless it is patched. */
+  afterEarlyBreak(bytes) {
+    if (Platform.OS === "ios") return null;
+    const [beforeStateCheck] = /fun startStreaming.*?isInvalidState/s.exec(
+      readFileSync(KOTLIN, "utf8"),
+    );
+    if (beforeStateCheck.includes("error?.let { throw it }")) throw new Error("Connection reset");
+    return bytes;
   }
   async trickle(bytes, { parts, everyMs }) {
     const size = Math.ceil(bytes.length / parts);

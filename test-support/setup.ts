@@ -2,6 +2,10 @@ import { configureGlobal } from "fast-check";
 
 configureGlobal({ seed: 20270106 });
 
+// React Native's scheduler runs these as tasks of their own, with no timer.
+const { setImmediate: runSoon } = jest.requireActual("node:timers");
+globalThis.requestIdleCallback = (callback) => runSoon(callback);
+
 jest.mock("@react-native-async-storage/async-storage", () =>
   jest.requireActual("@react-native-async-storage/async-storage/jest/async-storage-mock"),
 );

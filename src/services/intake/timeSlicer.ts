@@ -1,4 +1,5 @@
 import { UserError } from "@/src/data/userError";
+import { yieldThread } from "@/src/services/intake/yieldThread";
 
 /** Speech and touches wait no longer than this, and the rest of the step that is under way. */
 const SLICE_MS = 30;
@@ -7,8 +8,9 @@ const SLICE_MS = 30;
 export function timeSlicer(): () => Promise<void> {
   let sliceStart = Date.now();
   return async () => {
-    if (Date.now() - sliceStart < SLICE_MS) return;
-    await new Promise((resolve) => setTimeout(resolve));
+    const workedMs = Date.now() - sliceStart;
+    if (workedMs < SLICE_MS) return;
+    await yieldThread(workedMs);
     sliceStart = Date.now();
   };
 }

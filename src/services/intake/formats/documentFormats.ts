@@ -4,9 +4,8 @@
 import type { SourceType } from "@/src/data/model";
 import { UserError } from "@/src/data/userError";
 import type { MessageCode } from "@/src/locales";
-import type { DocumentText } from "@/src/services/intake/formats/documentText";
+import { type DocumentText, startsAsPdf } from "@/src/services/intake/formats/documentText";
 import type { PdfOptions } from "@/src/services/intake/formats/pdf/readPdf";
-import { startsAsPdf } from "@/src/services/intake/formats/documentText";
 import { timeSlicer } from "@/src/services/intake/timeSlicer";
 import { paragraphsOf } from "@/src/text/paragraphs/plainText";
 
@@ -24,15 +23,14 @@ export interface DocumentFormat {
   maxMegabytes: number;
   extension: RegExp;
   mimeType: RegExp;
-  /** What the file picker offers. */
-  pickerTypes: string[];
-  read(document: RawDocument, options?: PdfOptions): DocumentText | Promise<DocumentText>;
+  /** Loading a parser and decoding are long steps, so each is followed by `pause`. */
+  read(raw: RawDocument, pause: () => Promise<void>, options?: PdfOptions): Promise<DocumentText>;
 }
 
 const MEGABYTE = 1024 * 1024;
 
 const decoders = (): typeof import("./decodeText") => require("./decodeText");
-const pageReader = (): typeof import("./page/readPage") => require("./page/readPage");
+export const pageReader = (): typeof import("./page/readPage") => require("./page/readPage");
 const pdfReader = (): typeof import("./pdf/readPdf") => require("./pdf/readPdf");
 
 /** The first that matches a name or a type is taken. */
@@ -43,8 +41,11 @@ export const FORMATS = {
     maxMegabytes: 100,
     extension: /\.pdf$/i,
     mimeType: /pdf/,
-    pickerTypes: ["application/pdf"],
-    read: ({ bytes }, options) => pdfReader().readPdf(bytes, options),
+    async read({ bytes }, pause, options) {
+      const { readPdf } = pdfReader();
+      await pause();
+      return readPdf(bytes, options);
+    },
   },
   page: {
     sourceType: "web",
@@ -52,10 +53,10 @@ export const FORMATS = {
     maxMegabytes: 10,
     extension: /\.x?html?$/i,
     mimeType: /^$|html|\/xml/,
-    pickerTypes: [],
-    read({ bytes, charset }) {
-      const pause = timeSlicer();
-      return pageReader().readPageWithPauses(decoders().decodePage(bytes, charset), pause);
+    async read({ bytes, charset }, pause) {
+      const html = decoders().decodePage(bytes, charset);
+      await pause();
+      return pageReader().readPageWithPauses(html, pause);
     },
   },
   text: {
@@ -64,17 +65,15 @@ export const FORMATS = {
     maxMegabytes: 10,
     extension: /\.(?:txt|md)$/i,
     mimeType: /^text\//,
-    pickerTypes: ["text/plain"],
-    read: ({ bytes, charset }) => ({
-      title: null,
-      paragraphs: paragraphsOf(decoders().decodeText(bytes, charset)),
-    }),
+    async read({ bytes, charset }, pause) {
+      const text = decoders().decodeText(bytes, charset);
+      await pause();
+      return { title: null, paragraphs: paragraphsOf(text) };
+    },
   },
 } satisfies Record<string, DocumentFormat>;
 
 const ALL_FORMATS: DocumentFormat[] = Object.values(FORMATS);
-
-export const PICKER_TYPES = ALL_FORMATS.flatMap(({ pickerTypes }) => pickerTypes);
 
 /** A file of no known name or type is tried as text, whose reader refuses what is not. */
 export function formatOfFile(fileName: string, mimeType?: string): DocumentFormat {
@@ -111,9 +110,6 @@ export function rawDocument(
 }
 
 /** Turns the bytes of a file or a download into paragraphs, or rejects with a UserError. */
-export async function readDocument(
-  document: RawDocument,
-  options?: PdfOptions,
-): Promise<DocumentText> {
-  return document.format.read(document, options);
+export function readDocument(raw: RawDocument, options?: PdfOptions): Promise<DocumentText> {
+  return raw.format.read(raw, timeSlicer(), options);
 }

@@ -2,6 +2,7 @@ import { Platform } from "react-native";
 
 import { countBacklog } from "@/src/storage/queries/backlog";
 import { resetDatabase } from "@/test-support/database";
+import { messageMatching } from "@/test-support/messageMatching";
 import { JAPANESE, SHIFT_JIS } from "@/test-support/pages";
 import { damagedPdf, passwordPdf, scannedPdf, textPdf } from "@/test-support/pdfs";
 import { hooks } from "@/test-support/sqlite/nativeModule";
@@ -41,7 +42,10 @@ function choose(name, content, size = content.length) {
     if (Platform.OS === "ios") uris.push("file:///tmp/Inbox/copy");
     if (copyToCacheDirectory) uris.push("file:///cache/DocumentPicker/copy");
     for (const uri of uris) mockFiles.set(uri, content);
-    return { canceled: false, assets: [{ uri: uris.at(-1), name, size }] };
+    return {
+      canceled: false,
+      assets: [{ uri: uris.at(-1), name, size, mimeType: "application/octet-stream" }],
+    };
   });
 }
 
@@ -74,11 +78,20 @@ test.each(["report.pdf", "report.txt"])("a PDF called %s is read page by page", 
   expect(onProgress).toHaveBeenLastCalledWith(2, 2);
 });
 
+test("the picker offers Markdown, which is read whatever type the system gives it", async () => {
+  choose("notes.md", "# Tides\n\nThey *vary*.");
+  const item = await pickAndAddFile();
+  expect(mockPicker.mock.lastCall[0].type).toEqual(
+    expect.arrayContaining(["application/pdf", "text/plain", "text/markdown"]),
+  );
+  expect([item.title, await storedText(item.id)]).toEqual(["notes", ["Tides", "They vary."]]);
+});
+
 test("Acceptance 4: Scanned PDF", async () => {
   choose("scan.pdf", scannedPdf());
   expect(await pickAndAddFile()).toMatchObject({
     status: "failed",
-    errorMessage: "This PDF has no selectable text.",
+    errorMessage: messageMatching(/^This PDF has no selectable text\.$/),
   });
 });
 

@@ -8,7 +8,6 @@ import { ScanError } from "@/src/services/intake/formats/documentText";
 import { pickedFile } from "@/src/services/intake/sources/pickedFile";
 import {
   formatOfFile,
-  PICKER_TYPES,
   type RawDocument,
   rawDocument,
   readDocument,
@@ -20,7 +19,7 @@ import { saveUnreadyItem } from "@/src/storage/queries/items";
 /** Null if the listener cancels. A scan becomes a failed item; other bad files only throw. */
 export async function pickAndAddFile(options: PdfOptions = {}): Promise<Item | null> {
   const { assets } = await getDocumentAsync({
-    type: PICKER_TYPES,
+    type: ["application/pdf", "text/plain", ...pickedFile.markdownTypes],
     // A second copy would be one more to erase, and Android would make it on its main thread.
     copyToCacheDirectory: false,
     base64: false,
@@ -37,11 +36,8 @@ export async function pickAndAddFile(options: PdfOptions = {}): Promise<Item | n
   };
   try {
     const { title, paragraphs, notice } = await readDocument(document, options);
-    return await addDocument(
-      { ...source, title: title ?? source.title, notice },
-      paragraphs,
-      options.signal,
-    );
+    const titled = { ...source, title: title ?? source.title, notice };
+    return await addDocument(titled, paragraphs, options.signal);
   } catch (error) {
     if (options.signal?.aborted) return null;
     if (!(error instanceof ScanError)) throw error;

@@ -1,11 +1,14 @@
 import { AppState } from "react-native";
 
+import { translate } from "@/src/locales";
+import { FORMATS } from "@/src/services/intake/formats/documentFormats";
 import { deleteItem } from "@/src/services/library/deletion";
 import { toastStore } from "@/src/services/toasts";
 import { listBacklog } from "@/src/storage/queries/backlog";
 import * as changes from "@/src/storage/engine/changes";
-import { beginAttempt, getItem } from "@/src/storage/queries/items";
+import { getItem, setAttempts } from "@/src/storage/queries/items";
 import { killApp, resetDatabase } from "@/test-support/database";
+import { messageMatching } from "@/test-support/messageMatching";
 import { connectTo, requests, resetNetwork, sites } from "@/test-support/network";
 import { articlePage, CLOSING, JAPANESE, OPENING, SHIFT_JIS } from "@/test-support/pages";
 import { scannedPdf, textPdf } from "@/test-support/pdfs";
@@ -15,6 +18,7 @@ import { addLink, retryItem, savePendingLink } from "./addLink";
 import { retryPendingLinks, watchPendingLinks } from "./pendingLinks";
 
 const LINK = "https://example.com/notes";
+const FIRST = "https://example.com/first";
 const PAGE = { body: articlePage() };
 const typed = (type, body) => ({ headers: { "Content-Type": type }, body });
 const items = async () => (await listBacklog("all", 10)).map(({ item }) => item);
@@ -100,7 +104,7 @@ test.each([
 ])("%s fails with the reason, and a retry can mend it", async (_, answer, reason) => {
   sites.set(LINK, answer);
   const item = await addLink(LINK);
-  expect(item).toMatchObject({ status: "failed", errorMessage: expect.stringMatching(reason) });
+  expect(item).toMatchObject({ status: "failed", errorMessage: messageMatching(reason) });
   expect(requests[0].cancelled || answer.ending === undefined).toBe(true);
 
   requests.length = 0;
@@ -119,7 +123,7 @@ test.each([
   expect(await addLink(LINK)).toMatchObject({
     status: "pending",
     title: "example.com/notes",
-    errorMessage: expect.stringMatching(/could not be reached/),
+    errorMessage: messageMatching(/could not be reached/),
   });
 });
 
@@ -136,7 +140,7 @@ test.each([
   await jest.advanceTimersByTimeAsync(1);
   expect(await adding).toMatchObject({
     status: "pending",
-    errorMessage: expect.stringMatching(/20 seconds/),
+    errorMessage: messageMatching(/20 seconds/),
   });
   expect(requests[0].cancelled).toBe(true);
 });
@@ -145,7 +149,7 @@ test("Acceptance 11: Offline save", async () => {
   sites.set(LINK, PAGE);
   connectTo("NONE");
   const item = await addLink(LINK);
-  expect(item).toMatchObject({ status: "pending", errorMessage: expect.stringMatching(/offline/) });
+  expect(item).toMatchObject({ status: "pending", errorMessage: messageMatching(/offline/) });
 
   await killApp();
   connectTo("WIFI");
@@ -158,7 +162,9 @@ test("a new connection retries a pending link, and a repeat of the same one does
   const { id } = await savePendingLink(LINK, "link");
   const tried = (times) =>
     until(
-      async () => requests.length === times && /reached/.test((await getItem(id)).errorMessage),
+      async () =>
+        requests.length === times &&
+        (await getItem(id)).errorMessage?.code === "intake.unreachable",
     );
   watch();
   connectTo("WIFI");
@@ -235,7 +241,7 @@ test.each([
 test("pages that refresh to each other fail", async () => {
   sites.set(LINK, refresh("/other"));
   sites.set("https://example.com/other", refresh("/notes"));
-  expect((await addLink(LINK)).errorMessage).toMatch(/redirects without reaching/);
+  expect(translate((await addLink(LINK)).errorMessage)).toMatch(/redirects without reaching/);
 });
 
 test("a slow download arrives, as long as it never falls silent", async () => {
@@ -246,28 +252,60 @@ test("a slow download arrives, as long as it never falls silent", async () => {
   expect(await adding).toMatchObject({ status: "ready" });
 });
 
-test("two attempts that were cut off fail a link, and Retry starts afresh", async () => {
-  await savePendingLink(LINK, "link");
-  await beginAttempt("link");
-  const answer = slowSite();
-  const second = retryPendingLinks();
+test("a download that breaks before its first read is not taken for the whole article", async () => {
+  sites.set(LINK, { ...PAGE, ending: "breakEarly" });
+  const adding = addLink(LINK);
   await until(() => requests.length === 1);
-  expect(await getItem("link")).toMatchObject({ attempts: 2 });
-  answer(undefined);
-  await second;
-  expect(await getItem("link")).toMatchObject({ status: "pending", attempts: 0 });
+  await new Promise(setImmediate);
+  await jest.advanceTimersByTimeAsync(20_000);
+  expect(await adding).toMatchObject({ status: "pending", charCount: 0 });
+});
 
-  await beginAttempt("link");
-  await beginAttempt("link");
+test.each([
+  ["a page", () => {}],
+  ["a page that another led to", () => sites.set(FIRST, refresh(LINK))],
+])("an attempt at %s counts while it is read, not while the site is silent", async (_, lead) => {
+  lead();
+  const link = sites.has(FIRST) ? FIRST : LINK;
+  await savePendingLink(link, "link");
+  await setAttempts("link", 1);
+  const answer = slowSite();
+  const attempt = retryPendingLinks();
+  await until(() => requests.at(-1)?.url === LINK);
+  expect(await getItem("link")).toMatchObject({ attempts: 1 });
+
+  let whileReading;
+  jest.spyOn(FORMATS.page, "read").mockImplementationOnce(async () => {
+    whileReading = await getItem("link");
+    return { title: null, paragraphs: [{ text: OPENING }] };
+  });
+  answer(PAGE);
+  await attempt;
+  expect(whileReading).toMatchObject({ attempts: 2 });
+  expect(await getItem("link")).toMatchObject({ status: "ready", attempts: 0 });
+});
+
+test("two readings that were cut off fail a link, and Retry starts afresh", async () => {
+  await savePendingLink(LINK, "link");
+  await setAttempts("link", 2);
   await killApp();
   await retryPendingLinks();
   expect(await items()).toMatchObject([
-    { status: "failed", errorMessage: expect.stringMatching(/closed twice/) },
+    { status: "failed", errorMessage: { code: "intake.linkCutOff" } },
   ]);
-  expect(requests).toHaveLength(1);
+  expect(requests).toEqual([]);
   sites.set(LINK, PAGE);
   await retryItem("link");
   expect(await items()).toMatchObject([{ status: "ready" }]);
+});
+
+test("saving a failed link again retries the same item", async () => {
+  sites.set(LINK, { status: 503 });
+  const { id } = await addLink(LINK);
+  expect(await addLink(LINK)).toMatchObject({ id, status: "failed" });
+  sites.set(LINK, PAGE);
+  expect(await addLink("example.com/notes#top")).toMatchObject({ id, status: "ready" });
+  expect([(await items()).length, requests.length]).toEqual([1, 3]);
 });
 
 test("a pending link is retried ever more rarely, four times, and on each return to the app", async () => {
@@ -275,7 +313,7 @@ test("a pending link is retried ever more rarely, four times, and on each return
   const { id } = await addLink(LINK);
   const requestsAfter = async (seconds) => {
     await jest.advanceTimersByTimeAsync(seconds * 1000);
-    await until(async () => (await getItem(id)).attempts === 0);
+    await until(async () => (await getItem(id)).errorMessage !== null);
     return requests.length;
   };
   const counts = [];

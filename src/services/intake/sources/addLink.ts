@@ -14,38 +14,39 @@ import {
 } from "@/src/services/intake/sources/link";
 import { readLink } from "@/src/services/intake/sources/readLink";
 import {
-  beginAttempt,
   completeItem,
   findItemByUrl,
   getItem,
   saveUnreadyItem,
+  setAttempts,
   setItemProblem,
 } from "@/src/storage/queries/items";
 import { sentencesOf } from "@/src/text/sentences/sentences";
 
-/**
- * An attempt at a link or a share is counted before it starts. After this many that never ended,
- * the item fails, since reading it may be what kills the app.
- */
+/** A link or a share fails once its reading was cut off this often: it may be what kills the app. */
 export const MAX_CUT_OFF_ATTEMPTS = 2;
 
 /** Two taps on Save must not both pass the check for a duplicate. */
 const oneAtATime = pLimit(1);
+/** An attempt waits for the inbox, which may hold its page as it looked behind a sign-in. */
+export const inboxTurn = pLimit(1);
 const runningAttempts = new Map<string, Promise<void>>();
 
 /** Saves a link and tries it once. The item comes back ready, pending or failed. */
 export async function addLink(input: string, id: string = randomUUID()): Promise<Item> {
   const pending = await savePendingLink(input, id);
-  await retryItem(id);
-  return (await getItem(id)) ?? pending;
+  await retryItem(pending.id);
+  return (await getItem(pending.id)) ?? pending;
 }
 
-/** Stores the address alone, before any request, so that a kill loses nothing. */
+/** Stores the address before any request, so that a kill loses nothing. A failed link is reused. */
 export async function savePendingLink(input: string, id: string, caption = ""): Promise<Item> {
   const sourceUrl = parseLink(input);
   const title = caption || titleOfLink(sourceUrl);
   return oneAtATime(async () => {
-    if (await findItemByUrl(sourceUrl)) throw new UserError("intake.linkAlreadySaved");
+    const saved = await findItemByUrl(sourceUrl);
+    if (saved?.status === "failed") return saved;
+    if (saved) throw new UserError("intake.linkAlreadySaved");
     const source = { id, title, sourceType: "web", sourceUrl, fileName: null } as const;
     return saveUnreadyItem(source, "pending", null);
   });
@@ -64,28 +65,23 @@ export async function runningAttemptsEnded(): Promise<void> {
 }
 
 async function attempt(id: string): Promise<void> {
-  const item = await getItem(id);
+  const item = await inboxTurn(() => getItem(id));
   if (!item?.sourceUrl || item.status === "ready") return;
   if (item.attempts >= MAX_CUT_OFF_ATTEMPTS)
     return setItemProblem(id, "failed", { code: "intake.linkCutOff" });
-  await beginAttempt(id);
   try {
     await fetchInto(item, item.sourceUrl);
   } catch (error) {
-    if (error instanceof SiteUnreachable) {
-      await setItemProblem(
-        id,
-        "pending",
-        (await isOnline()) ? error.detail : { code: "intake.offline" },
-      );
-    } else {
-      await setItemProblem(id, "failed", messageOf(error, "intake.pageUnreadable"));
-    }
+    const reason = messageOf(error, "intake.pageUnreadable");
+    if (!(error instanceof SiteUnreachable)) return setItemProblem(id, "failed", reason);
+    await setItemProblem(id, "pending", (await isOnline()) ? reason : { code: "intake.offline" });
   }
 }
 
 async function fetchInto(item: Item, sourceUrl: string): Promise<void> {
-  const { format, title, paragraphs, notice } = await readLink(sourceUrl);
+  const { format, title, paragraphs, notice } = await readLink(sourceUrl, (stage) =>
+    setAttempts(item.id, item.attempts + (stage === "reading" ? 1 : 0)),
+  );
   const { sourceType } = format;
   const fileName = sourceType === "web" ? null : fileNameOfLink(sourceUrl);
   const ownTitle = title ?? (fileName === null ? null : titleOfFile(fileName));

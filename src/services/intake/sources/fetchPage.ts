@@ -11,12 +11,6 @@ const MAX_REDIRECTS = 10;
 /** No whole answer came, so trying again later may work. */
 export class SiteUnreachable extends UserError {}
 
-export class RedirectLoop extends UserError {
-  constructor() {
-    super("intake.redirectLoop");
-  }
-}
-
 export interface Download {
   /** Where the redirects ended. */
   url: string;
@@ -47,7 +41,7 @@ export async function fetchPage(url: string, check: DownloadCheck): Promise<Down
       throw new SiteUnreachable(requestRules.noConnectionMessage);
     }
   }
-  throw new RedirectLoop();
+  throw new UserError("intake.redirectLoop");
 }
 
 async function respond(url: string, signal: AbortSignal): Promise<Response> {
@@ -55,7 +49,7 @@ async function respond(url: string, signal: AbortSignal): Promise<Response> {
   if (response.type !== "opaqueredirect") return response;
   // A browser hides where a redirect leads, and has to follow it by itself.
   return get(url, signal, "follow").catch((error: unknown) => {
-    throw error instanceof SiteUnreachable ? error : new RedirectLoop();
+    throw error instanceof SiteUnreachable ? error : new UserError("intake.redirectLoop");
   });
 }
 

@@ -31,6 +31,14 @@ export function redirectTarget(target: string, base: string): string {
   return requestable(new URL(target, base)).href;
 }
 
+export function isSameLink(first: string, second: string): boolean {
+  try {
+    return parseLink(first) === parseLink(second);
+  } catch {
+    return false;
+  }
+}
+
 export function isOnlyAnAddress(text: string): boolean {
   return ONLY_AN_ADDRESS.test(text);
 }

@@ -2,7 +2,7 @@ import { Directory, File, Paths } from "expo-file-system";
 
 /**
  * The share sheet hands over through a folder of files named TIME_ID.ROLE. A "share" file holds the
- * shared text or link, as it came. A "page" file may follow, with the article behind the link.
+ * shared text or link, as it came. A "page" file may follow, with the link's article or its HTML.
  * Each is written as a "draft" and then renamed, so it is whole or absent, and neither is ever
  * changed, so the two sides need no lock. Android's ShareActivity.kt writes "share" files too.
  */

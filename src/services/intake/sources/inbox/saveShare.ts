@@ -7,7 +7,7 @@ import { UserError } from "@/src/data/userError";
 import { decodePage } from "@/src/services/intake/formats/decodeText";
 import { fetchPage } from "@/src/services/intake/sources/fetchPage";
 import { writeToInbox } from "@/src/services/intake/sources/inbox/inboxFiles";
-import { readShare, type SharedPage } from "@/src/services/intake/sources/inbox/sharedContent";
+import { readShare, withLink } from "@/src/services/intake/sources/inbox/sharedContent";
 import { parseLink } from "@/src/services/intake/sources/link";
 import { readPage } from "@/src/services/intake/formats/page/readPage";
 import { startsAsPdf } from "@/src/services/intake/formats/documentText";
@@ -17,8 +17,8 @@ const safariPageSchema = z.object({ url: z.string(), html: z.string().optional()
 
 /** The listener is waiting, and the app can get a slow page later. */
 const FETCH_LIMIT_MS = 5000;
-/** Parsing more could pass the share sheet's memory limit. */
-const MAX_PAGE_BYTES = 2_000_000;
+/** In characters, or bytes of a download. Parsing more could pass the sheet's memory limit. */
+const MAX_PAGE_SIZE = 750_000;
 
 /**
  * The work of the iOS share sheet. The share is in the inbox before anything slow or large begins,
@@ -34,18 +34,18 @@ export async function saveShare(input: InitialProps): Promise<"ready" | "pending
   const { url } = share.link;
   try {
     const html = safariPage?.html ?? (await fetchHtml(url));
-    const page: SharedPage = { url, ...readPage(html) };
-    writeToInbox(entry, "page", JSON.stringify(page));
-    return "ready";
+    const isLeftToApp = html.length > MAX_PAGE_SIZE;
+    const page = isLeftToApp ? { html } : readPage(html);
+    writeToInbox(entry, "page", JSON.stringify({ url, ...page }));
+    return isLeftToApp ? "pending" : "ready";
   } catch {
     // The app tries again, and puts the reason on the item if it fails too.
     return "pending";
   }
 }
 
-/** Joins the two as Android's apps do, so that one rule tells a link from text on both systems. */
 function sharedText(text: string | undefined, url: string | undefined): string {
-  if (text !== undefined) return url === undefined ? text : `${text}\n${url}`;
+  if (text !== undefined) return url === undefined ? text : withLink(text, url);
   if (url !== undefined) return parseLink(url);
   throw new UserError("intake.notShareable");
 }
@@ -53,7 +53,7 @@ function sharedText(text: string | undefined, url: string | undefined): string {
 /** Rejects for what is left to the app: a PDF, a text file, a very large page or a slow one. */
 async function fetchHtml(url: string): Promise<string> {
   const download = fetchPage(url, (mimeType, byteCount) => {
-    if (!mimeType.includes("html") || byteCount > MAX_PAGE_BYTES)
+    if (!mimeType.includes("html") || byteCount > MAX_PAGE_SIZE)
       throw new UserError("intake.leftToApp");
   });
   const { bytes, charset } = await pTimeout(download, { milliseconds: FETCH_LIMIT_MS });

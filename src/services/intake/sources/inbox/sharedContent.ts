@@ -1,7 +1,4 @@
-import { z } from "zod";
-
-import { messageSchema, textKindSchema } from "@/src/data/model";
-import { ADDRESS_REST, parseLink } from "@/src/services/intake/sources/link";
+import { ADDRESS_REST, isSameLink, parseLink } from "@/src/services/intake/sources/link";
 import type { Paragraph } from "@/src/text/paragraphs/paragraph";
 import { paragraphsOf } from "@/src/text/paragraphs/plainText";
 import { sentencesOf } from "@/src/text/sentences/sentences";
@@ -11,23 +8,6 @@ export interface Share {
   link?: { url: string; caption: string };
   text?: string;
 }
-
-const pageSchema = z.object({
-  url: z.string(),
-  title: z.string().nullable(),
-  notice: messageSchema.optional(),
-  paragraphs: z.array(
-    z.object({
-      text: z.string(),
-      kind: textKindSchema.optional(),
-      skipped: z.boolean().optional(),
-      readings: z
-        .array(z.object({ start: z.number(), end: z.number(), spoken: z.string() }))
-        .optional(),
-    }),
-  ),
-});
-export type SharedPage = z.infer<typeof pageSchema>;
 
 const ADDRESS = new RegExp(`https?://${ADDRESS_REST}`, "gi");
 /** Up to this much beside an address is about the link. More is a passage, with its source. */
@@ -44,11 +24,12 @@ export function readShare(shared: string): Share {
   return share;
 }
 
-/** Throws if the file is damaged, or holds what the app could never store. */
-export function readSharedPage(json: string): SharedPage {
-  const page = pageSchema.parse(JSON.parse(json));
-  refuseIfUnusable(page.paragraphs);
-  return page;
+/** Joins the two as Android's apps do, with the link once and at the end. */
+export function withLink(text: string, url: string): string {
+  const isTheLink = (found: string): boolean =>
+    isSameLink(found, url) || isSameLink(found.replace(/[.,)]$/, ""), url);
+  const words = text.replace(ADDRESS, (found) => (isTheLink(found) ? "" : found));
+  return `${words.trim()}\n${url}`;
 }
 
 function classify(text: string): Share {
@@ -66,7 +47,7 @@ function classify(text: string): Share {
 }
 
 /** Splitting is what finds that a text is empty or too long. */
-function refuseIfUnusable(paragraphs: Iterable<Paragraph>): void {
+export function refuseIfUnusable(paragraphs: Iterable<Paragraph>): void {
   const sentences = sentencesOf(paragraphs)[Symbol.iterator]();
   while (!sentences.next().done);
 }

@@ -3,7 +3,8 @@ import { mkdirSync, readdirSync, readFileSync, writeFileSync } from "node:fs";
 import { join } from "node:path";
 import { AppRegistry, AppState, Platform } from "react-native";
 
-import { runningAttemptsEnded } from "@/src/services/intake/sources/addLink";
+import { translate } from "@/src/locales";
+import { retryItem, runningAttemptsEnded } from "@/src/services/intake/sources/addLink";
 import { deleteItem } from "@/src/services/library/deletion";
 import { toastStore } from "@/src/services/toasts";
 import { listBacklog } from "@/src/storage/queries/backlog";
@@ -17,6 +18,8 @@ import {
   removeFolders,
   resetFolders,
 } from "@/test-support/inboxFolder";
+import { messageMatching } from "@/test-support/messageMatching";
+import { articlePage, CLOSING, OPENING } from "@/test-support/pages";
 
 import { registerShareTask } from "./shareTask";
 import { takeInbox, watchInbox } from "./takeInbox";
@@ -29,6 +32,7 @@ jest.mock(
 const URL = "https://example.com/tides";
 const KOTLIN = "modules/share-activity/android/src/main/java/expo/modules/shareactivity";
 const PAGE = JSON.stringify({ url: URL, title: "Tides", paragraphs: [{ text: "Tides vary." }] });
+const PAYWALL = "The rest of this article is only for subscribers, and was not saved.";
 
 let clock;
 let refuseRequests;
@@ -43,7 +47,7 @@ const newName = (time = clock++) => `${time}_${randomUUID()}`;
 const share = (content) => put(newName(), "share", content);
 const items = async () => (await listBacklog("all", 100)).map(({ item }) => item);
 const titles = async () => (await items()).map(({ title }) => title);
-const toasts = () => toastStore.getState().toasts.map(({ message }) => message);
+const toasts = () => toastStore.getState().toasts.map(({ message }) => translate(message));
 
 /** Ends the requests under way with a 403, which makes their items failed. */
 async function siteRefuses() {
@@ -88,9 +92,7 @@ test("a link is fetched, but nothing waits for the answer", async () => {
   expect(await items()).toMatchObject([{ status: "pending" }]);
   await siteRefuses();
   expect(fetch.mock.calls.map(([url]) => url)).toEqual([URL]);
-  expect(await items()).toMatchObject([
-    { status: "failed", errorMessage: expect.stringMatching(/403/) },
-  ]);
+  expect(await items()).toMatchObject([{ status: "failed", errorMessage: messageMatching(/403/) }]);
 });
 
 test("the inbox is taken at launch and whenever the app comes to the front", async () => {
@@ -141,7 +143,7 @@ test.each([
   share("Next.");
   await takeInbox();
   expect(await items()).toMatchObject([
-    { status: "failed", errorMessage: expect.stringMatching(reason) },
+    { status: "failed", errorMessage: messageMatching(reason) },
     { title: "Next.", status: "ready" },
   ]);
   expect(inboxKinds()).toEqual([]);
@@ -178,7 +180,7 @@ test("a share is counted before it is read, and two attempts that were cut off f
   await taking;
   expect(await items()).toMatchObject([
     { title: "Cut off once.", status: "ready" },
-    { status: "failed", errorMessage: expect.stringMatching(/closed twice/) },
+    { status: "failed", errorMessage: messageMatching(/closed twice/) },
     { sourceUrl: URL, status: "pending" },
   ]);
   expect(inboxKinds()).toEqual([]);
@@ -240,16 +242,32 @@ describe("a page from the share sheet", () => {
     expect(fetch).not.toHaveBeenCalled();
   });
 
-  test("carries its kinds of text and its notice", async () => {
+  test.each([
+    ["a message", { code: "page.paywall" }],
+    ["a sentence, as version 1.1 wrote it", PAYWALL],
+  ])("carries its kinds of text and its notice as %s", async (_, notice) => {
     const paragraphs = [
       { text: "Tides", kind: "heading" },
       { text: "run()", kind: "code" },
     ];
     const name = share(URL);
-    put(name, "page", JSON.stringify({ url: URL, title: null, notice: "It goes on.", paragraphs }));
+    put(name, "page", JSON.stringify({ url: URL, title: null, notice, paragraphs }));
     await takeInbox();
-    expect(await items()).toMatchObject([{ notice: "It goes on." }]);
+    expect(await items()).toMatchObject([{ notice: { code: "page.paywall" } }]);
     expect(await storedSentences(name.split("_")[1])).toMatchObject(paragraphs);
+  });
+
+  test("that came as HTML is read here, and no fetch of its link overtakes it", async () => {
+    const name = share(URL);
+    const id = name.split("_")[1];
+    await takeInbox();
+    await siteRefuses();
+    fetch.mockClear();
+    put(name, "page", JSON.stringify({ url: URL, html: articlePage() }));
+    await Promise.all([takeInbox(), retryItem(id)]);
+    expect(await items()).toMatchObject([{ title: "Harbour notes", status: "ready" }]);
+    expect((await storedSentences(id)).map(({ text }) => text)).toEqual([OPENING, CLOSING]);
+    expect(fetch).not.toHaveBeenCalled();
   });
 
   test("that comes after its link was taken fills in the same item", async () => {
@@ -279,14 +297,16 @@ describe("a page from the share sheet", () => {
     expect(await items()).toMatchObject([{ title: "Tides", status: "ready" }]);
   });
 
-  test.each([PAGE.slice(0, 20), "{}", PAGE.replace(/\[.*\]/, "[]")])(
-    "that is damaged leaves the link to be fetched: %s",
-    async (page) => {
-      put(share(URL), "page", page);
-      await takeInbox();
-      expect([await items(), inboxKinds()]).toMatchObject([[{ status: "pending" }], []]);
-    },
-  );
+  test.each([
+    PAGE.slice(0, 20),
+    "{}",
+    PAGE.replace(/\[.*\]/, "[]"),
+    JSON.stringify({ url: URL, html: "<p></p>" }),
+  ])("that is damaged leaves the link to be fetched: %s", async (page) => {
+    put(share(URL), "page", page);
+    await takeInbox();
+    expect([await items(), inboxKinds()]).toMatchObject([[{ status: "pending" }], []]);
+  });
 });
 
 test("the names that Android's share activity writes are the ones read here", async () => {

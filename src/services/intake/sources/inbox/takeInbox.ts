@@ -1,8 +1,7 @@
-import pLimit from "p-limit";
 import { AppState } from "react-native";
 
 import { messageOf } from "@/src/data/userError";
-import { MAX_CUT_OFF_ATTEMPTS } from "@/src/services/intake/sources/addLink";
+import { inboxTurn, MAX_CUT_OFF_ATTEMPTS } from "@/src/services/intake/sources/addLink";
 import {
   importPage,
   importShare,
@@ -19,11 +18,9 @@ import { notify } from "@/src/services/toasts";
 /** A draft this old was left by a share sheet that was killed while writing. */
 const ABANDONED_AFTER_MS = 60 * 60 * 1000;
 
-const oneAtATime = pLimit(1);
-
 /** Moves what was shared into the Backlog, in order. Never rejects, and waits for no network. */
 export function takeInbox(): Promise<void> {
-  return oneAtATime(async () => {
+  return inboxTurn(async () => {
     try {
       const entries = listInbox();
       for (const entry of entries) await takeFile(entry);

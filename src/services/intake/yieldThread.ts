@@ -1,0 +1,2 @@
+export const yieldThread = (_workedMs: number): Promise<void> =>
+  new Promise((resolve) => setTimeout(resolve));
