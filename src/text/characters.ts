@@ -8,17 +8,11 @@ const ENDS_WITH_STOP = new RegExp(`[${END_MARKS}…][${CLOSERS}]*(?:\\[[\\d, –
 const STOP_WITHIN_CHARS = 16;
 const STARTS_LOWERCASE = /^["'“‘(]?[a-zà-ÿ]+(?![A-Za-z])/;
 
-/**
- * Control, zero-width and direction characters and terminal colours, but not the joiners of emoji.
- * They come in three sets because a scan for a few characters is several times faster than a scan for many.
- */
-const INVISIBLE = [
-  /[\0-\b\x0e-\x14]/g,
-  /\x1b\[[\d;]{0,40}m|[\x15-\x1f\x7f\u2066-\u2069]/g,
-  /[\xad\u200b\u200c\u200e\u200f\u202a-\u202e\u2060\ufeff]|\u200d(?![\u2190-\u2bff\ud83c-\ud83e])/g,
-];
-
+/** Control, zero-width and direction characters and terminal colours, but not the joiners of emoji. */
+const INVISIBLE =
+  /[\0-\b\x0e-\x1f\x7f\xad\u200b-\u200f\u202a-\u202e\u2060\u2066-\u2069\ufeff](?:(?<=\x1b)\[[\d;]{0,40}m)?(?!(?<=\u200d)[\u2190-\u2bff\ud83c-\ud83e])/g;
 const OTHER_LINE_ENDS = ["\r\n", "\r", "\v", "\f", "\x85", "\u2028", "\u2029"];
+const SOFTLY_HYPHENATED = /\xad *\n *([^\s>]\S*) *\n?/g;
 
 /** Accents, variation selectors, the emoji joiner, skin tones, flag tags, half-width voicing. */
 const ATTACHED = /^[\p{M}\u200d\u{1f3fb}-\u{1f3ff}\u{e0020}-\u{e007f}ﾞﾟ]/u;
@@ -27,12 +21,6 @@ const LOW_SURROGATE = /[\udc00-\udfff]/;
 
 export function isSpeakable(text: string): boolean {
   return LETTER_OR_DIGIT.test(text);
-}
-
-/** Without a JIT, this is several times quicker than the shortest regular expression. */
-export function isKanaOrKanjiAt(text: string, index: number): boolean {
-  const code = text.charCodeAt(index);
-  return (code >= 0x3041 && code <= 0x30f6) || (code >= 0x4e00 && code <= 0x9fff);
 }
 
 /** Closers and citation marks may follow the stop. Japanese omits it at the end of a quotation. */
@@ -46,11 +34,13 @@ export function startsLowercase(text: string): boolean {
 }
 
 export function withoutInvisibles(text: string): string {
-  return INVISIBLE.reduce((rest, kind) => rest.replace(kind, ""), text);
+  return text.replace(INVISIBLE, "");
 }
 
-export function withUnixLineEnds(text: string): string {
-  return OTHER_LINE_ENDS.reduce((rest, end) => rest.replaceAll(end, "\n"), text);
+/** With "\n" for every line end, and a word that a soft hyphen split whole on its first line. */
+export function cleanLines(raw: string): string {
+  const text = OTHER_LINE_ENDS.reduce((rest, end) => rest.replaceAll(end, "\n"), raw);
+  return withoutInvisibles(text.includes("\xad") ? text.replace(SOFTLY_HYPHENATED, "$1\n") : text);
 }
 
 /** The last place, at or before `limit`, where a cut leaves whole characters on both sides. */

@@ -18,6 +18,21 @@ test.each([
   ["論文を読む。\nMachine-Learning Studies on Spin Models\n面白い。", "ja en ja", "mixed"],
   ["次を使う。\nRuby on Rails\n便利だ。", "ja ja ja", "ja"],
   ["We reached 横浜.", "en", "en"],
+  ["It was late.\n\nShe said 「ありがとう」 and left.", "en en", "en"],
+  [
+    "港の話をします。\n\nHarbourは映画の主題歌です: PV: Ann Hale: Harbour - What a morning",
+    "ja ja",
+    "ja",
+  ],
+  ["I saw 千と千尋の神隠し today.", "en", "en"],
+  ["ありがとう means thanks.", "en", "en"],
+  ["He whispered 「さようなら」", "en", "en"],
+  ["Mount Fuji (富士山), Japan's highest peak, is near.", "en", "en"],
+  ['The sign read "立入禁止" in red.', "en", "en"],
+  ["The quick brown fox jumps over the lazy dog を入力", "ja", "ja"],
+  ["曲は What a wonderful morning it is in the harbour", "ja", "ja"],
+  ["Run all of the tests with npm testと書いてある (see the guide).", "ja", "ja"],
+  ["参考: How to mend a net in the rain", "ja", "ja"],
   ["12345", "en", "en"],
 ])("%j is %s", (raw, languages, itemLanguage) => {
   const sentences = read(raw);

@@ -1,4 +1,3 @@
-import { isKanaOrKanjiAt } from "@/src/text/characters";
 import { SENTENCE_OPENERS } from "@/src/text/englishWords";
 
 export const BULLETS = "•◦‣⁃▪●■・";
@@ -8,13 +7,11 @@ const MARKER = new RegExp(
   `^(?:([${BULLETS}])\\s?|[-*+–]\\s|#{1,6} )?` +
     "(?:(\\(?)(\\d{1,3}(?:\\.\\d{1,2}){0,3}|[A-Za-z]|[ivx]{2,4}|[IVX]{2,4})(\\.\\)|[.)])\\s|[0-9０-９]{1,3}．)?",
 );
-const STARTS_WITH_WORD = /^(?:[「"“…]|[A-Z]?[a-z]+[ ,]|I )/;
 /** For a pattern: the colon after which a list starts on the same line. */
 export const COLON_BEFORE_LIST = ":(?= [1a](?:\\.\\)|[.)]) [A-Z])";
 
 /** The length of the marker that `text` starts with, or 0. */
 export function markerLength(text: string): number {
-  if (isKanaOrKanjiAt(text, 0) || STARTS_WITH_WORD.test(text)) return 0;
   return MARKER.exec(text)?.[0].length ?? 0;
 }
 

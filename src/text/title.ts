@@ -1,4 +1,3 @@
-import { flatten } from "@/src/text/batches";
 import { wholeCharacterEnd } from "@/src/text/characters";
 import { paragraphsOf } from "@/src/text/paragraphs/plainText";
 import { segmentsOf } from "@/src/text/sentences/segments";
@@ -13,7 +12,7 @@ const HEAD_CHARS = 4000;
 export function suggestTitle(raw: string): string {
   let first = "";
   const paragraphs = paragraphsOf(raw.trimStart().slice(0, HEAD_CHARS));
-  for (const { text, spoken, skipped } of flatten(segmentsOf(planSpeech(paragraphs)))) {
+  for (const { text, spoken, skipped } of segmentsOf(planSpeech(paragraphs))) {
     if (spoken !== "" && !skipped) return shorten(withoutMarks(text));
     first ||= text;
   }

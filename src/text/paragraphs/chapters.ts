@@ -1,6 +1,5 @@
 import type { TextKind } from "@/src/data/model";
 import { isContentsTitle } from "@/src/text/spoken/asides";
-import { append, transform, type Batches } from "@/src/text/batches";
 import type { Paragraph } from "@/src/text/paragraphs/paragraph";
 
 const MAX_CHAPTER_LINE_CHARS = 100;
@@ -11,10 +10,7 @@ const DIVISIONS = "Chapter|CHAPTER|Part|PART|Book|BOOK|Volume|VOLUME|Letter|LETT
 const NUMBER_WORDS =
   "One|Two|Three|Four|Five|Six|Seven|Eight|Nine|Ten|Eleven|Twelve|[A-Z][a-z]{2,4}teen|" +
   "(?:Twen|Thir|For|Fif)ty(?:-[A-Za-z]+)?";
-const CAPITAL_NUMBER_WORDS =
-  "ONE|TWO|THREE|FOUR|FIVE|SIX|SEVEN|EIGHT|NINE|TEN|ELEVEN|TWELVE|[A-Z]{3,5}TEEN|" +
-  "(?:TWEN|THIR|FOR|FIF)TY(?:-[A-Z]+)?";
-const NUMBER = `\\d{1,3}|[IVXLC]{1,8}|${NUMBER_WORDS}|${CAPITAL_NUMBER_WORDS}`;
+const NUMBER = `\\d{1,3}|[IVXLC]{1,8}|${NUMBER_WORDS}|${NUMBER_WORDS.toUpperCase()}`;
 /** A title may follow, but not the rest of a sentence: "Chapter 5 shows why." */
 const ENGLISH_TITLE = `\\.?$|(?:[.:]|\\s?[-–—]+)?\\s?(?<=[\\s–—-])["“‘]?[A-Z\\u3040-\\u9fff](?:[^a-z。]*|.*[^.,;:。])$`;
 const ENGLISH = `(?:${DIVISIONS})\\s(?:${NUMBER})(?=${ENGLISH_TITLE})`;
@@ -31,24 +27,18 @@ function chapterLabel(line: string): string | null {
 }
 
 /** Makes headings of chapter lines. Many in a row are no headings, but a list of the chapters. */
-export function withChapters(paragraphs: Batches<Paragraph>): Batches<Paragraph> {
-  let run: Paragraph[] = [];
+export function* withChapters(paragraphs: Iterable<Paragraph>): Iterable<Paragraph> {
+  const run: Paragraph[] = [];
   let previous = "";
-  const finishRun = (): Paragraph[] => withKinds(run, isContentsTitle(previous));
-  const add = (paragraph: Paragraph, ready: Paragraph[]): void => {
-    const { text } = paragraph;
-    if (chapterLabel(text) !== null && paragraph.kind === undefined) {
-      run.push(paragraph);
-      return;
+  for (const paragraph of paragraphs) {
+    if (paragraph.kind === undefined && chapterLabel(paragraph.text) !== null) run.push(paragraph);
+    else {
+      if (run.length > 0) yield* withKinds(run.splice(0), isContentsTitle(previous));
+      previous = paragraph.text;
+      yield paragraph;
     }
-    if (run.length > 0) {
-      append(ready, finishRun());
-      run = [];
-    }
-    previous = text;
-    ready.push(paragraph);
-  };
-  return transform(paragraphs, add, finishRun);
+  }
+  yield* withKinds(run, isContentsTitle(previous));
 }
 
 function withKinds(run: Paragraph[], followsContentsTitle: boolean): Paragraph[] {

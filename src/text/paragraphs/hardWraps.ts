@@ -1,9 +1,8 @@
-import { transform, type Batches } from "@/src/text/batches";
 import { endsWithStop, isSpeakable, startsLowercase } from "@/src/text/characters";
 import { endsInDanglingWord, LEADING_ABBREVIATIONS } from "@/src/text/englishWords";
 import { joinableLine } from "@/src/text/paragraphs/hyphenation";
-import { isWrappedJapanese } from "@/src/text/paragraphs/japaneseWraps";
-import { hasJapanese, isMostlyEnglish } from "@/src/text/language";
+import { japaneseJoiner } from "@/src/text/paragraphs/japaneseWraps";
+import { hasJapanese } from "@/src/text/language";
 import { LONG_PARAGRAPH_CHARS } from "@/src/text/limits";
 import { markerLength } from "@/src/text/listMarkers";
 
@@ -12,7 +11,7 @@ const MIN_WIDTH = 35;
 const MAX_WIDTH = 140;
 /** Wrapping by hand, or in a proportional font, leaves a ragged edge. */
 const FULL_SHARE = 0.8;
-const LINES_AHEAD = 6;
+const NEARBY_LINES = 6;
 
 const STARTS_MID_SENTENCE = /^(?:[a-z]+[ ,;]|[a-z]{5})/;
 
@@ -22,55 +21,55 @@ type WrapTest = (line: string, next: string) => boolean;
  * Joins the lines that were broken only to fit a width, and those that `alsoJoins` accepts. "" is a
  * blank line.
  */
-export function joinWrappedLines(lines: Batches<string>, alsoJoins?: WrapTest): Batches<string> {
-  const ahead: string[] = [];
+export function* joinWrappedLines(lines: string[], alsoJoins?: WrapTest): Iterable<string> {
   let paragraph = "";
   let firstLine = "";
-  const add = (newLine: string, paragraphs: string[]): string[] => {
-    if (newLine !== "") ahead.push(newLine);
-    for (let due = ahead.length - (newLine === "" ? 0 : LINES_AHEAD); due > 0; due--) {
-      const line = ahead.shift() as string;
-      if (paragraph === "") firstLine = line;
-      const hasRoom =
-        paragraph.length <= LONG_PARAGRAPH_CHARS ||
-        (paragraph.length <= 2 * LONG_PARAGRAPH_CHARS && !endsWithStop(line));
-      if (hasRoom && ahead.length > 0 && isWrapped(line, ahead, firstLine, alsoJoins)) {
-        paragraph += withJoiner(line, ahead[0] ?? "");
-      } else {
-        paragraphs.push(paragraph + line);
-        paragraph = "";
-      }
-    }
-    return paragraphs;
-  };
-  return transform(lines, add, () => add("", []));
+  for (let i = 0; i < lines.length; i++) {
+    const line = lines[i] as string;
+    if (line === "") continue;
+    if (paragraph === "") firstLine = line;
+    const hasRoom =
+      paragraph.length <= LONG_PARAGRAPH_CHARS ||
+      (paragraph.length <= 2 * LONG_PARAGRAPH_CHARS && !endsWithStop(line));
+    const mayGoOn = hasRoom && Boolean(lines[i + 1]) && line[0] !== "#";
+    const joinable = mayGoOn ? unwrapped(lines, i, firstLine, alsoJoins) : null;
+    paragraph += joinable ?? line;
+    if (joinable !== null) continue;
+    yield paragraph;
+    paragraph = "";
+  }
 }
 
-function endsMidSentence(line: string): boolean {
-  const last = line[line.length - 1] ?? "";
-  return (last >= "a" && last <= "z") || last === "," || last === ";";
+/** A line as it stands before the next one, or null if it ends its paragraph. */
+function unwrapped(lines: string[], i: number, first: string, alsoJoins?: WrapTest): string | null {
+  const line = lines[i] as string;
+  const next = lines[i + 1] as string;
+  if (line.endsWith("。") && !/^[」』）]/.test(next)) return null;
+  const isEnglish = !isJapanese(line) && !isJapanese(next);
+  // Most wraps in English are plain from the two words around them.
+  const isPlain = line.length >= MIN_WIDTH && /[a-z,;]/.test(line.slice(-1));
+  if (isEnglish && isPlain && STARTS_MID_SENTENCE.test(next)) return `${line} `;
+  const following = lines.slice(i + 1, i + 1 + NEARBY_LINES);
+  if (following.includes("")) following.length = following.indexOf("");
+  if (!isEnglish) {
+    const nearby = lines.slice(Math.max(0, i - NEARBY_LINES), i + 1 + NEARBY_LINES);
+    const joiner = alsoJoins?.(line, next) ? "" : japaneseJoiner(line, following, first, nearby);
+    return joiner === null ? null : line + joiner;
+  }
+  if (!alsoJoins?.(line, next) && !isWrappedEnglish(line, following, first)) return null;
+  return hasJapanese(line.slice(-1) + next[0]) ? `${line} ` : joinableLine(line, next);
 }
 
-function withJoiner(line: string, next: string): string {
-  if (endsMidSentence(line)) return `${line} `;
-  const isQuotedWord = hasJapanese(line.slice(-1) + next.charAt(0)) && !isJapanese(line);
-  return isQuotedWord ? `${line} ` : joinableLine(line, next);
+/** Not a line of English that holds a Japanese word. */
+function isJapanese(line: string): boolean {
+  return (
+    hasJapanese(line) && (!/ [a-z]+ [a-z]/.test(line) || /[、。]|[ぁ-ん][!-~]|\w[ぁ-ん]/.test(line))
+  );
 }
 
-function isWrapped(
-  line: string,
-  following: string[],
-  firstLine: string,
-  alsoJoins?: WrapTest,
-): boolean {
+function isWrappedEnglish(line: string, following: string[], firstLine: string): boolean {
   const next = following[0] ?? "";
-  if (line.startsWith("#")) return false;
-  if (alsoJoins?.(line, next)) return true;
-  if (line.endsWith("。")) return false;
   const isWide = line.length >= MIN_WIDTH;
-  if (isWide && endsMidSentence(line) && STARTS_MID_SENTENCE.test(next)) return true;
-  if (isJapanese(line)) return isWrappedJapanese(line, following, firstLine);
-  if (isJapanese(next)) return false;
   if (!isSpeakable(line) || !isSpeakable(next)) return false;
   const lastWord = line.slice(line.lastIndexOf(" ") + 1);
   if (lastWord.endsWith(".") && LEADING_ABBREVIATIONS.has(lastWord.slice(0, -1))) return true;
@@ -88,10 +87,6 @@ function isWrapped(
   if (isTitle(line)) return false;
   const isAmidWraps = following.some((later) => startsLowercase(later));
   return isAmidWraps || (!endsWithStop(line) && /[.!?]/.test(next));
-}
-
-function isJapanese(line: string): boolean {
-  return hasJapanese(line) && !isMostlyEnglish(line);
 }
 
 /** Short lower-case lines are a list, unless they lead to the end of a sentence. */

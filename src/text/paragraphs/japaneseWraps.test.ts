@@ -1,3 +1,5 @@
+import { shown } from "@/test-support/text";
+
 import { paragraphsOf } from "./plainText";
 
 const texts = (raw: string) => [...paragraphsOf(raw)].map((paragraph) => paragraph.text);
@@ -9,6 +11,41 @@ test.each([12, 16, 20, 24, 30, 36, 40, 45])("prose wrapped at %i characters is j
   expect(texts(`各位\n${wrapped}\n総務部`).join("¦").replaceAll("。¦新", "。新")).toBe(
     `各位¦${PROSE}¦総務部`,
   );
+});
+
+const columnsOf = (text) => text.length + text.replace(/[ -~]/g, "").length;
+
+/** Breaks before the first piece that does not fit. */
+function wrap(pieces, fits) {
+  const lines = [""];
+  for (const piece of pieces) {
+    if (fits(lines.at(-1) + piece, piece)) lines[lines.length - 1] += piece;
+    else lines.push(piece);
+  }
+  return lines.join("\n");
+}
+
+describe.each([
+  "当社は2024年4月から、全社員を対象とした在宅勤務制度を正式に導入することになりました。制度の利用にあたっては、所属長の承認を得たうえで、Microsoft Teamsの申請フォームから前日の17:00までに届け出てください。「在宅勤務規程」に定める通信費の補助は、月額3,000円を上限として給与と合わせて支給します。会議は原則として10：00から開始し、終了後は議事録を共有フォルダに保存してください。",
+  "調査の結果、ハード・ソフトの両面で遅れがあることが分かった（詳しくは第3章で述べる。）が、費用は前年の1.5倍にとどまった。部長は「本当に間に合うの？」と聞いたが、①設計と②試験は【重要】とされたままだった。※印の項目はPDFで配り、残りはWebサイトに載せる。",
+  "朝の港には霧が出ていた。船長は黙って空を見上げ、それから古い地図をゆっくりと広げた。「今日は出られそうにないな」と彼は言った。若い船員たちはほっとしたように顔を見合わせ、網の手入れに戻っていった。",
+])("the text %#", (text) => {
+  const words = text.match(/[!-~]+|./g);
+  test.each([
+    ["at any column", (width) => wrap(text, (line) => columnsOf(line) <= width)],
+    ["between Latin words", (width) => wrap(words, (line) => columnsOf(line) <= width)],
+    [
+      "with hanging punctuation",
+      (width) => wrap(text, (line, last) => /[、。」）]/.test(last) || columnsOf(line) <= width),
+    ],
+    ["by its count of characters", (width) => wrap(text, (line) => line.length <= width / 2)],
+  ])("is whole when wrapped %s, at every width", (_, wrapAt) => {
+    const widths = Array.from({ length: 71 }, (_, i) => 20 + i);
+    const broken = widths
+      .map((width) => [width, shown(`各位\n\n${wrapAt(width)}\n\n総務部`).join("¦")])
+      .filter(([, sentences]) => sentences !== ["各位", ...shown(text), "総務部"].join("¦"));
+    expect(broken).toEqual([]);
+  });
 });
 
 test("one long line that stops at a particle is joined", () => {

@@ -2,44 +2,102 @@ import { endsWithStop } from "@/src/text/characters";
 import { hasJapanese } from "@/src/text/language";
 import { markerLength } from "@/src/text/listMarkers";
 
+const MIN_CHARS = 9;
 /** Widths are in half-width columns, so a kanji takes two. */
-const MIN_WIDTH = 22;
+const MIN_RAGGED_WIDTH = 22;
 const MIN_WIDTH_OF_LONE_LINE = 36;
 const MAX_WIDTH = 140;
-/** Punctuation may not start a line, and Latin words are not cut, so full lines differ a little. */
+/** Lines that were wrapped by hand, or between words, differ a little. */
 const FULL_SHARE = 0.88;
 
 const HALF_WIDTH = /[ -~｡-ﾟ]+/g;
-const STARTS_BLOCK = /^(?:[【◆◇□○◎★☆▼▶※①-⑳＊━─]|[（(][\d０-９]|第.{1,4}[章節条]|.{1,8}：)/;
+const STARTS_BLOCK =
+  /^(?:[【◆◇□○◎★☆▼▶※①-⑳＊━─]|[（(][\d０-９]|第.{1,4}[章節条](?![ぁ-ん])|.{1,8}：(?<![\d０-９]：))/;
 const ENDS_BLOCK = /[】：:━─♪]$/;
 const ENDS_MID_SENTENCE = /[、，をがにはでとのてもし]$/;
-/** No sentence starts with punctuation, a small kana, or a particle before a new word. */
-const STARTS_MID_SENTENCE =
-  /^(?:[、。，．」』）ーっゃゅょんをッャュョ]|[がにはのとでへる][^ぁ-ん])/;
+const NEVER_STARTS_LINE = /^[、。，．」』）っゃゅょッャュョ]/;
+/** No sentence starts with a particle before a new word. */
+const STARTS_MID_SENTENCE = /^(?:[ーんを]|[がにはのとでへる][^ぁ-ん])/;
 const FULL_STOP = /[。．]/;
+const HANGING = /[、。，．」』）]{1,3}$/;
+const LATIN_WORD = /^[!-~]{0,20}/;
 
 /**
- * Whether a Japanese line was broken only to fit a width. Any other line break ends a sentence, so
- * the line must be as wide as its neighbours, and lead on to a full stop.
+ * What stands between a Japanese line and the next if it was broken only to fit a width. Any other
+ * line break ends a sentence, and gives null. `nearby` holds the line and those around it.
  */
-export function isWrappedJapanese(line: string, following: string[], firstLine: string): boolean {
+export function japaneseJoiner(
+  line: string,
+  following: string[],
+  firstLine: string,
+  nearby: string[],
+): string | null {
   const next = following[0] ?? "";
-  if (line.length > MAX_WIDTH || endsWithStop(line) || ENDS_BLOCK.test(line)) return false;
-  if (!hasJapanese(next) || markerLength(next) > 0 || STARTS_BLOCK.test(next)) return false;
-  const width = widthOf(line);
-  const nextWidth = widthOf(next);
-  if (width < MIN_WIDTH || width > MAX_WIDTH || width < FULL_SHARE * nextWidth) return false;
-  if (line !== firstLine) return width >= FULL_SHARE * widthOf(firstLine);
-  const isFull = (later: string): boolean => widthOf(later) >= FULL_SHARE * width;
-  const last = following.find((later) => FULL_STOP.test(later) || !isFull(later));
-  if (last === undefined) return line.includes("、") || next.includes("、");
-  if (!FULL_STOP.test(last)) return false;
-  if (isFull(next) && !endsWithStop(next)) return true;
-  // One long line before a short one may as well be a headline.
-  return (
-    width >= MIN_WIDTH_OF_LONE_LINE &&
-    (FULL_STOP.test(line) || ENDS_MID_SENTENCE.test(line) || STARTS_MID_SENTENCE.test(next))
+  const nextWord = LATIN_WORD.exec(next)?.[0] ?? "";
+  if (line.length + nextWord.length < MIN_CHARS || line.length > MAX_WIDTH) return null;
+  if (NEVER_STARTS_LINE.test(next)) return "";
+  if (endsWithStop(line) && /^[「『]/.test(next)) return null;
+  if (line === firstLine && !(hasJapanese(line) && leadsToFullStop(line, following))) return null;
+  const flush = flushLines(line, nextWord, nearby);
+  // A program cuts anywhere, even inside a word or before what looks like an item of a list.
+  const isList = startsBlock(next) && nearby.filter(startsBlock).length > 1;
+  const isCut = isList
+    ? !startsBlock(firstLine) && flush.filter((other) => !startsBlock(other)).length > 2
+    : flush.length > 1;
+  if (!isCut && (startsBlock(next) || !isWrappedByHand(line, next, firstLine))) return null;
+  const seam = line.slice(-1) + next.charAt(0);
+  if (!/[A-Za-z,][A-Za-z]/.test(seam)) return "";
+  // Inside a Latin word, the cut leaves the line as long as any.
+  const isFilled =
+    flush.every((other) => edgeOf(other) <= widthOf(line)) ||
+    flush.filter((other) => other.length === line.length).length > 1;
+  return isCut && isFilled && !/^,|[a-z][A-Z]/.test(seam) ? "" : " ";
+}
+
+/** Unlike verse or a list, full lines go on to the end of a sentence. */
+function leadsToFullStop(line: string, following: string[]): boolean {
+  const isShort = (later: string): boolean =>
+    widthOf(later) < FULL_SHARE * widthOf(line) &&
+    later.length < FULL_SHARE * line.length &&
+    !later.endsWith("、");
+  const last = following.find((later) => FULL_STOP.test(later) || isShort(later));
+  return last === undefined ? following.join("").includes("、") : FULL_STOP.test(last);
+}
+
+/** The lines of prose that end where this one does, in columns or in characters. */
+function flushLines(line: string, nextWord: string, nearby: string[]): string[] {
+  const reach = widthOf(line) + 2 + nextWord.length;
+  const isFarLonger = (other: string): boolean =>
+    other.length > line.length + 3 && FULL_SHARE * edgeOf(other) > reach && FULL_STOP.test(other);
+  if (reach > MAX_WIDTH || nearby.some(isFarLonger)) return [];
+  const isSameLength = (other: string): boolean =>
+    other.length === line.length || (other.length === line.length + 1 && nextWord !== "");
+  const flush = nearby.filter(
+    (other) =>
+      isSameLength(other) || (edgeOf(other) <= reach && edgeOf(line) <= widthOf(other) + 2),
   );
+  return flush.some((other) => /[、。，．]./.test(other)) ? flush : [];
+}
+
+function isWrappedByHand(line: string, next: string, firstLine: string): boolean {
+  const [width, nextWidth] = [widthOf(line), widthOf(next)];
+  if (endsWithStop(line) || ENDS_BLOCK.test(line)) return false;
+  if (width < MIN_RAGGED_WIDTH || width > MAX_WIDTH || width < FULL_SHARE * nextWidth) return false;
+  if (line !== firstLine) return width >= FULL_SHARE * widthOf(firstLine);
+  if (nextWidth >= FULL_SHARE * width && !endsWithStop(next)) return true;
+  // One long line before a short one may as well be a headline.
+  const goesOn =
+    FULL_STOP.test(line) || ENDS_MID_SENTENCE.test(line) || STARTS_MID_SENTENCE.test(next);
+  return goesOn && width >= MIN_WIDTH_OF_LONE_LINE;
+}
+
+function startsBlock(line: string): boolean {
+  return markerLength(line) > 0 || STARTS_BLOCK.test(line);
+}
+
+/** Punctuation may hang past the edge. */
+function edgeOf(line: string): number {
+  return widthOf(line.replace(HANGING, ""));
 }
 
 function widthOf(line: string): number {

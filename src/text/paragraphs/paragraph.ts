@@ -26,3 +26,17 @@ export interface Paragraph {
   /** Set on the asides of a reference list, which gets its cue however short it is. */
   isReference?: boolean;
 }
+
+/** Paragraphs run together as one, which may be empty: the text of a heading or a cell. */
+export function joinParagraphs(parts: Paragraph[], separator = " "): Paragraph {
+  const readings: Reading[] = [];
+  let text = "";
+  for (const part of parts) {
+    if (text !== "" && part.text !== "") text += separator;
+    for (const { start, end, spoken } of part.readings ?? []) {
+      readings.push({ start: text.length + start, end: text.length + end, spoken });
+    }
+    text += part.text;
+  }
+  return readings.length > 0 ? { text, readings } : { text };
+}

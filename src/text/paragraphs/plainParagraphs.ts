@@ -1,11 +1,5 @@
-import {
-  hasHeadingNote,
-  readRuby,
-  takeRubyParagraph,
-  withoutEditorsNotes,
-} from "@/src/text/paragraphs/aozora";
-import { flatten, linesOf, transform, type Batches } from "@/src/text/batches";
-import { withoutInvisibles, withUnixLineEnds } from "@/src/text/characters";
+import { cleanLines } from "@/src/text/characters";
+import { hasHeadingNote, readRuby, withoutEditorsNotes } from "@/src/text/paragraphs/aozora";
 import { joinWrappedLines } from "@/src/text/paragraphs/hardWraps";
 import type { Paragraph } from "@/src/text/paragraphs/paragraph";
 
@@ -15,47 +9,26 @@ const QUOTE_MARKS = /^(?:> ?)+(?!(?<=>)[\d=])/;
 const HEADING_FLAG = "\x01";
 
 /** The paragraphs of text that is not Markdown. */
-export function plainParagraphsOf(raw: string): Iterable<Paragraph> {
-  return flatten(plainBatchesOf(raw));
-}
-
-export function* plainBatchesOf(raw: string): Batches<Paragraph> {
-  const visible = withUnixLineEnds(withoutInvisibles(raw));
-  const mayHaveRuby = visible.includes("《");
-  for (const texts of joinWrappedLines(trimmedLinesOf(visible))) {
-    let batch: Paragraph[] = [];
-    for (let i = 0; i < texts.length; i++) {
-      let text = texts[i] as string;
-      if (text.startsWith(HEADING_FLAG)) {
-        for (const heading of readRuby(text.slice(1))) batch.push({ ...heading, kind: "heading" });
-      } else if (!mayHaveRuby) batch.push({ text });
-      else {
-        while ((text = takeRubyParagraph(text, batch)) !== "") {
-          yield batch;
-          batch = [];
-        }
-      }
-    }
-    yield batch;
+export function* plainParagraphsOf(raw: string): Iterable<Paragraph> {
+  for (const text of joinWrappedLines(trimmedLinesOf(cleanLines(raw)))) {
+    yield text[0] === HEADING_FLAG
+      ? { ...readRuby(text.slice(1)), kind: "heading" }
+      : readRuby(text);
   }
 }
 
 /** With "" wherever a paragraph must end. */
-function trimmedLinesOf(raw: string): Batches<string> {
-  const hasNotes = raw.includes("［＃");
-  const hasQuotes = raw.includes(">");
+function trimmedLinesOf(text: string): string[] {
+  const lines: string[] = [];
   let lastQuote = "";
-  return transform(linesOf(raw), (line, lines: string[]) => {
-    if (hasQuotes) {
-      const quote = QUOTE_MARKS.exec(line)?.[0] ?? "";
-      if (quote !== lastQuote) lines.push("");
-      lastQuote = quote;
-      line = line.slice(quote.length);
-    }
-    const withoutNotes = hasNotes ? withoutEditorsNotes(line) : line;
-    const words = withoutNotes.trim();
-    const isHeading = withoutNotes !== line && words !== "" && hasHeadingNote(line);
-    if (isHeading) lines.push("", HEADING_FLAG + words, "");
+  for (const line of text.split("\n")) {
+    const quote = QUOTE_MARKS.exec(line)?.[0] ?? "";
+    if (quote !== lastQuote) lines.push("");
+    lastQuote = quote;
+    const words = withoutEditorsNotes(line.slice(quote.length)).trim();
+    if (words !== line && words !== "" && hasHeadingNote(line))
+      lines.push("", HEADING_FLAG + words, "");
     else lines.push(words);
-  });
+  }
+  return lines;
 }

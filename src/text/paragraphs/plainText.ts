@@ -1,21 +1,14 @@
-import { withoutLegend } from "@/src/text/paragraphs/aozora";
-import { flatten } from "@/src/text/batches";
-import { withChapters } from "@/src/text/paragraphs/chapters";
 import { MAX_RAW_CHARS, tooLongError } from "@/src/text/limits";
-import { markdownBatchesOf } from "@/src/text/paragraphs/markdown/blocks";
+import { withoutLegend } from "@/src/text/paragraphs/aozora";
+import { withChapters } from "@/src/text/paragraphs/chapters";
+import { markdownParagraphsOf } from "@/src/text/paragraphs/markdown/blocks";
 import { isMarkdown } from "@/src/text/paragraphs/markdown/detection";
 import type { Paragraph } from "@/src/text/paragraphs/paragraph";
-import { plainBatchesOf } from "@/src/text/paragraphs/plainParagraphs";
+import { plainParagraphsOf } from "@/src/text/paragraphs/plainParagraphs";
 
 /** The paragraphs of pasted text or a text file, read only as far as they are pulled. */
-export function paragraphsOf(raw: string): Iterable<Paragraph> {
-  if (raw.length > MAX_RAW_CHARS) return refusal();
+export function* paragraphsOf(raw: string): Iterable<Paragraph> {
+  if (raw.length > MAX_RAW_CHARS) throw tooLongError();
   const text = withoutLegend(raw);
-  const batches = isMarkdown(text) ? markdownBatchesOf(text) : plainBatchesOf(text);
-  return flatten(withChapters(batches));
-}
-
-/** Like every other refusal of a text, it comes when a paragraph is pulled. */
-function* refusal(): Iterable<never> {
-  throw tooLongError();
+  yield* withChapters(isMarkdown(text) ? markdownParagraphsOf(text) : plainParagraphsOf(text));
 }

@@ -1,6 +1,7 @@
 import type { Language } from "@/src/data/model";
+import * as words from "@/src/locales/text";
 import { endsWithStop, isSpeakable, wholeCharacterEnd } from "@/src/text/characters";
-import { hasJapanese } from "@/src/text/language";
+import { languageOf } from "@/src/text/language";
 import type { Paragraph, Reading } from "@/src/text/paragraphs/paragraph";
 import { applyReadings } from "@/src/text/spoken/spokenForm";
 
@@ -8,39 +9,30 @@ const MAX_SPOKEN_ROWS = 20;
 /** A name is repeated in every row. Even 75 such names in a sentence fit what an engine accepts. */
 const MAX_NAME_CHARS = 40;
 
-const WORDS = {
-  en: { pause: ",", blank: "blank", yes: "yes", no: "no" },
-  ja: { pause: "、", blank: "空欄", yes: "まる", no: "バツ" },
-};
 /** Voices pass over these signs or name their shapes, and in a cell they are the whole answer. */
 const YES = /^[✓✔✅☑○◯〇⭕]\ufe0f?$/;
 const NO = /^[✗✘✕✖❌×]\ufe0f?$/;
-const MAX_SIGN_CHARS = 2;
-const PLAIN_CELL = /[A-Za-z\d]$/;
 const EMPTY = /^[-–—―ー－]*$/;
 
 /**
  * One paragraph a row, the header first: shown as "Basic | | Lunch", and said as "Plan: Basic,
- * Meals: Lunch". A cell's index is its column, and its text may be "".
+ * Meals: Lunch". A cell's index is its column, and its text may be "". `textBefore` tells the
+ * language of a table of names and figures.
  */
-export function tableParagraphs(header: Paragraph[] | null, rows: Paragraph[][]): Paragraph[] {
+export function tableParagraphs(
+  header: Paragraph[] | null,
+  rows: Paragraph[][],
+  textBefore = "",
+): Paragraph[] {
   const allRows = header === null ? rows : [header, ...rows];
-  const isJapanese = allRows
-    .slice(0, MAX_SPOKEN_ROWS + 1)
-    .some((row) => row.some((cell) => hasJapanese(cell.text)));
-  const width = allRows.reduce((widest, row) => Math.max(widest, row.length), 0);
-  const usedColumns = new Set<number>();
-  for (const row of allRows) {
-    if (usedColumns.size === width) break;
-    row.forEach((cell, column) => {
-      if (cell.text !== "") usedColumns.add(column);
-    });
-  }
-  const used = (row: Paragraph[]): Paragraph[] =>
-    usedColumns.size === width ? row : row.filter((_, column) => usedColumns.has(column));
+  const sample = allRows.slice(0, MAX_SPOKEN_ROWS).flatMap((row) => row.map(({ text }) => text));
+  const language = languageOf(sample.join("\n")) ?? languageOf(textBefore) ?? "en";
+  const isUsed: boolean[] = [];
+  for (const row of allRows) row.forEach(({ text }, column) => (isUsed[column] ||= text !== ""));
+  const used = (row: Paragraph[]): Paragraph[] => row.filter((_, column) => isUsed[column]);
   const names = used(header ?? []).map(columnName);
   const paragraphs = allRows
-    .map((row) => rowParagraph(used(row), row === header ? null : names, isJapanese ? "ja" : "en"))
+    .map((row) => rowParagraph(used(row), row === header ? null : names, language))
     .filter(({ text }) => /[^| ]/.test(text));
   const isLong = paragraphs.length - (header === null ? 0 : 1) > MAX_SPOKEN_ROWS;
   if (isLong) for (const paragraph of paragraphs) paragraph.skipped = true;
@@ -56,7 +48,7 @@ function columnName({ text, readings = [] }: Paragraph): string {
 
 /** The header row has null for `names`. */
 function rowParagraph(cells: Paragraph[], names: string[] | null, language: Language): Paragraph {
-  const words = WORDS[language];
+  const { pause, blank, yes, no } = words[language].table;
   // Empty cells before a cell with no column name are said, since only its position explains it.
   let lastUnnamed = names === null ? -1 : cells.length - 1;
   while (lastUnnamed >= 0 && (names?.[lastUnnamed] || EMPTY.test(cells[lastUnnamed]?.text ?? ""))) {
@@ -71,24 +63,13 @@ function rowParagraph(cells: Paragraph[], names: string[] | null, language: Lang
   };
 
   cells.forEach((cell, column) => {
-    // Tables have cells by the thousand, and most need none of the rules below.
-    if (names?.[column] && cell.readings === undefined && PLAIN_CELL.test(cell.text)) {
-      const start = text.length;
-      const spoken = `${needsPause ? words.pause : ""}${column > 0 ? " " : ""}${names[column]}: `;
-      const divider = column === 0 ? "" : text === "" ? "| " : " | ";
-      readings.push({ start, end: start + divider.length, spoken });
-      text += divider + cell.text;
-      needsPause = true;
-      return;
-    }
     const isEmpty = EMPTY.test(cell.text);
     const isSaid = !isEmpty || column < lastUnnamed;
     const name = isSaid && names?.[column] ? `${names[column]}:` : "";
-    const lead = isEmpty && isSaid ? `${name} ${words.blank}`.trimStart() : name;
+    const lead = isEmpty && isSaid ? `${name} ${blank}`.trimStart() : name;
     if (column === 0 && lead !== "") append("", isEmpty ? lead : `${lead} `);
     if (column > 0) {
-      const pause = (isSaid && needsPause ? words.pause : "") + (lead === "" ? "" : " ");
-      append(text === "" ? "" : " ", pause);
+      append(text === "" ? "" : " ", (isSaid && needsPause ? pause : "") + (lead && " "));
       append("|", lead);
     }
     if (isSaid) needsPause = !endsWithStop(cell.text) && !/[:：,、]$/.test(cell.text);
@@ -96,10 +77,8 @@ function rowParagraph(cells: Paragraph[], names: string[] | null, language: Lang
     const space = column > 0 ? " " : "";
     if (isEmpty) return append(space + cell.text, "");
     text += space;
-    if (cell.text.length <= MAX_SIGN_CHARS) {
-      if (YES.test(cell.text)) return append(cell.text, words.yes);
-      if (NO.test(cell.text)) return append(cell.text, words.no);
-    }
+    if (YES.test(cell.text)) return append(cell.text, yes);
+    if (NO.test(cell.text)) return append(cell.text, no);
     // An emoji that is the whole cell is left for the voice to name.
     if (!isSpeakable(cell.text)) return append(cell.text, cell.text);
     cell.readings?.forEach(({ start, end, spoken }) => {

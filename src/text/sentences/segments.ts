@@ -1,10 +1,9 @@
 import type { Language, TextKind } from "@/src/data/model";
-import { BATCH_CHARS, type Batches } from "@/src/text/batches";
-import { END_MARKS, isKanaOrKanjiAt, isSpeakable, wholeCharacterEnd } from "@/src/text/characters";
+import { END_MARKS, isSpeakable, wholeCharacterEnd } from "@/src/text/characters";
 import { languageOf } from "@/src/text/language";
 import { MAX_CHARS, MAX_SENTENCE_CHARS, tooLongError } from "@/src/text/limits";
 import type { Paragraph, Reading } from "@/src/text/paragraphs/paragraph";
-import { ReadingScanner } from "@/src/text/spoken/readings";
+import { readingFinder } from "@/src/text/spoken/readings";
 import { NOTE_MASK, sentenceEnd } from "@/src/text/sentences/sentenceEnd";
 import { applyReadings, hasMarkup, isCodeMark, spokenForm } from "@/src/text/spoken/spokenForm";
 
@@ -42,77 +41,65 @@ export interface Segment {
 }
 
 /** Throws a UserError on reaching a paragraph that passes the limit. */
-export function* segmentsOf(batches: Batches<PlannedParagraph>): Batches<Segment> {
-  const scanner = new ReadingScanner();
-  let segments: Segment[] = [];
-  // Where the paragraph starts in the whole text, and where the batch of segments is to end.
+export function* segmentsOf(paragraphs: Iterable<PlannedParagraph>): Iterable<Segment> {
+  const readingsOf = readingFinder();
+  // Where the paragraph starts in the whole text.
   let offset = 0;
-  let batchEnd = 0;
-  for (const paragraphs of batches) {
-    for (let i = 0; i < paragraphs.length; i++) {
-      const paragraph = paragraphs[i] as PlannedParagraph;
-      const { kind = "prose", skipped = false } = paragraph;
-      // Phones draw tabs unevenly.
-      const whole = kind === "code" ? paragraph.text.replaceAll("\t", "  ") : paragraph.text;
-      const { length } = whole;
-      if (offset + length > MAX_CHARS) throw tooLongError();
-      const hasReadings = scanner.open(paragraph);
-      const isMarkedUp = hasMarkup(whole);
-      const isPlain = !isMarkedUp && !whole.includes(" ");
-      let startsParagraph = true;
-      for (let start = 0; start < length;) {
-        const untrimmed = whole.slice(start, start + LOOKAHEAD_CHARS);
-        let text = kind === "code" ? untrimmed.replace(BLANK_LINES, "") : untrimmed.trimStart();
-        if (text !== untrimmed) {
-          const spaceChars = untrimmed.length - text.length;
-          start += spaceChars;
-          if (spaceChars > MAX_LEADING_SPACE || text === "") continue;
-        }
-        let spoken: string;
-        let language: Language | undefined;
-        if (kind === "code") {
-          text = firstLines(text);
-          spoken = isSpeakable(text) ? text.trimStart() : "";
-        } else {
-          const readings = hasReadings ? scanner.within(start, start + text.length) : null;
-          // A heading, row or aside is one sentence if it fits.
-          if (kind === "prose" || length - start > MAX_SENTENCE_CHARS) {
-            const needsMask = readings !== null && scanner.needsMask;
-            const masked = needsMask ? maskReadings(text, start, readings) : text;
-            let end = sentenceEnd(masked);
-            if (end > MAX_SENTENCE_CHARS) end = forcedEnd(masked);
-            if (readings !== null) end = outsideReadings(start, start + end, readings) - start;
-            text = text.slice(0, end).trimEnd();
-          }
-          const said = readings === null ? text : applyReadings(text, start, readings);
-          // Most Japanese sentences need none of the rules.
-          if (isPlain && isKanaOrKanjiAt(said, 0)) {
-            spoken = said;
-            language = "ja";
-          } else spoken = spokenForm(said, isMarkedUp && !readings?.some(isCodeMark));
-        }
-        const charStart = offset + start;
-        segments.push({
-          text,
-          spoken,
-          kind,
-          language: language ?? languageOf(spoken),
-          skipped,
-          cue: startsParagraph ? paragraph.cue : undefined,
-          startsParagraph,
-          charStart,
-        });
-        start += text.length;
-        startsParagraph = false;
-        if (charStart < batchEnd) continue;
-        yield segments;
-        segments = [];
-        batchEnd = charStart + BATCH_CHARS;
+  for (const paragraph of paragraphs) {
+    const { kind = "prose", skipped = false } = paragraph;
+    // Phones draw tabs unevenly.
+    const whole = kind === "code" ? paragraph.text.replaceAll("\t", "  ") : paragraph.text;
+    if (offset + whole.length > MAX_CHARS) throw tooLongError();
+    const allReadings = kind === "code" ? [] : readingsOf(paragraph);
+    const isMarkedUp = hasMarkup(whole);
+    // The readings in the lookahead are those from `first` to before `last`.
+    let first = 0;
+    let last = 0;
+    for (let start = 0, startsParagraph = true; start < whole.length;) {
+      const untrimmed = whole.slice(start, start + LOOKAHEAD_CHARS);
+      let text = kind === "code" ? untrimmed.replace(BLANK_LINES, "") : untrimmed.trimStart();
+      const spaceChars = untrimmed.length - text.length;
+      start += spaceChars;
+      if (spaceChars > MAX_LEADING_SPACE || text === "") continue;
+      while (first < last && (allReadings[first] as Reading).end <= start) first++;
+      while ((allReadings[last]?.start ?? Infinity) < start + text.length) last++;
+      const readings = allReadings.slice(first, last);
+      if (kind === "code") text = firstLines(text);
+      // A heading, row or aside is one sentence if it fits.
+      else if (kind === "prose" || whole.length - start > MAX_SENTENCE_CHARS) {
+        text = firstSentence(text, start, readings);
       }
-      offset += length + 1;
+      const said = applyReadings(text, start, readings);
+      const spoken =
+        kind === "code"
+          ? isSpeakable(text)
+            ? text.trimStart()
+            : ""
+          : spokenForm(said, isMarkedUp && !readings.some(isCodeMark));
+      const language = kind === "code" ? undefined : languageOf(spoken);
+      const cue = startsParagraph ? paragraph.cue : undefined;
+      const charStart = offset + start;
+      yield { text, spoken, kind, language, skipped, cue, startsParagraph, charStart };
+      start += text.length;
+      startsParagraph = false;
     }
+    offset += whole.length + 1;
   }
-  yield segments;
+}
+
+/** An end that falls within a reading moves past it if that fits, else before it. */
+function firstSentence(lookahead: string, start: number, readings: Reading[]): string {
+  const masked = maskReadings(lookahead, start, readings);
+  let end = sentenceEnd(masked);
+  if (end > MAX_SENTENCE_CHARS) end = forcedEnd(masked);
+  for (let i = 0; i < readings.length; i++) {
+    const reading = readings[i] as Reading;
+    if (reading.start >= start + end) break;
+    if (reading.end <= start + end) continue;
+    if (reading.end - start <= MAX_SENTENCE_CHARS) end = reading.end - start;
+    else if (reading.start > start) end = reading.start - start;
+  }
+  return lookahead.slice(0, end).trimEnd();
 }
 
 /** As many whole lines of code as fit in one sentence. */
@@ -121,18 +108,6 @@ function firstLines(code: string): string {
   const lineEnd = code.lastIndexOf("\n", MAX_SENTENCE_CHARS);
   const lines = code.slice(0, lineEnd > 0 ? lineEnd : forcedEnd(code)).trimEnd();
   return lines || code.slice(0, wholeCharacterEnd(code, MAX_SENTENCE_CHARS));
-}
-
-/** Moves an end that falls within a reading: past it if that fits, else before it. */
-function outsideReadings(start: number, end: number, readings: readonly Reading[]): number {
-  for (let i = 0; i < readings.length; i++) {
-    const reading = readings[i] as Reading;
-    if (reading.start >= end) break;
-    if (reading.end <= end) continue;
-    if (reading.end - start <= MAX_SENTENCE_CHARS) return reading.end;
-    return reading.start > start ? reading.start : end;
-  }
-  return end;
 }
 
 function forcedEnd(lookahead: string): number {
@@ -147,13 +122,13 @@ function forcedEnd(lookahead: string): number {
  */
 function maskReadings(lookahead: string, start: number, readings: readonly Reading[]): string {
   let masked = "";
-  for (const reading of readings) {
-    if (reading.start < start) continue;
-    const shown = lookahead.slice(reading.start - start, reading.end - start);
-    if (reading.spoken !== "" && reading.spoken !== shown) continue;
-    masked += lookahead.slice(masked.length, reading.start - start);
-    masked +=
-      reading.spoken === "" ? NOTE_MASK.repeat(shown.length) : shown.replace(PUNCTUATION, "x");
+  for (let i = 0; i < readings.length; i++) {
+    const { start: from, end, spoken } = readings[i] as Reading;
+    if (from < start || !lookahead.startsWith(spoken, from - start)) continue;
+    const shown = lookahead.slice(from - start, end - start);
+    if (spoken !== "" && spoken !== shown) continue;
+    masked += lookahead.slice(masked.length, from - start);
+    masked += spoken === "" ? NOTE_MASK.repeat(shown.length) : shown.replace(PUNCTUATION, "x");
   }
   return masked + lookahead.slice(masked.length);
 }

@@ -1,4 +1,4 @@
-import { CLOSERS, isKanaOrKanjiAt, isSpeakable, END_MARKS } from "@/src/text/characters";
+import { CLOSERS, isSpeakable, END_MARKS } from "@/src/text/characters";
 import { endsEnglishSentence } from "@/src/text/sentences/englishBoundaries";
 import { ALL_ABBREVIATIONS } from "@/src/text/englishWords";
 import { endsJapaneseSentence } from "@/src/text/sentences/japaneseBoundaries";
@@ -35,10 +35,8 @@ const BOUNDARY = new RegExp(
   `(.(?:${FURTHER_MARK})*)([${CLOSERS}]*)(?: ?${NOTE_MASK}+[${CLOSERS}]*)*`,
   "y",
 );
-const JAPANESE_STOP = "。".charCodeAt(0);
 /** Most boundaries lie between two ordinary words, and skip the full rules. */
-const PLAIN_JAPANESE_BOUNDARY = /。(?:「|[…―]+[ぁ-ヿ一-鿿])|！[一-鿿「]/y;
-const PLAIN_ENGLISH_BOUNDARY = /(?<= ([a-z]{2,}))[.?] +["“]?[A-Z]/y;
+const PLAIN_BOUNDARY = /。[ぁ-ヶ一-鿿「]|(?<= ([a-z]{2,}))[.?] +["“]?[A-Z]/y;
 /** Marks that open a bracket, as in "[...]", or that a comma or the real stop follows. */
 const CONTINUES = /^[([（「『“]|[,;:、，.。]$/;
 /** Emoji and the like at the end of a paragraph stay with its last sentence. */
@@ -84,15 +82,9 @@ function firstBoundary(item: string, from: number): number {
 }
 
 function isPlainBoundary(text: string, index: number): boolean {
-  const mark = text.charCodeAt(index);
-  if (mark === JAPANESE_STOP && isKanaOrKanjiAt(text, index + 1)) return true;
-  if (mark >= JAPANESE_STOP) {
-    PLAIN_JAPANESE_BOUNDARY.lastIndex = index;
-    return PLAIN_JAPANESE_BOUNDARY.test(text);
-  }
-  PLAIN_ENGLISH_BOUNDARY.lastIndex = index;
-  const word = PLAIN_ENGLISH_BOUNDARY.exec(text)?.[1];
-  return word !== undefined && !ALL_ABBREVIATIONS.has(word);
+  PLAIN_BOUNDARY.lastIndex = index;
+  const match = PLAIN_BOUNDARY.exec(text);
+  return match !== null && !ALL_ABBREVIATIONS.has(match[1] ?? "");
 }
 
 function boundaryAt(text: string, index: number): Boundary {

@@ -3,7 +3,6 @@ import * as fc from "fast-check";
 import { UserError } from "@/src/data/userError";
 import { read, shown } from "@/test-support/text";
 
-import { BATCH_CHARS } from "@/src/text/batches";
 import { MAX_CHARS, MAX_SENTENCE_CHARS } from "@/src/text/limits";
 import { paragraphsOf } from "@/src/text/paragraphs/plainText";
 import { sentencesOf } from "./sentences";
@@ -86,7 +85,7 @@ test.each(["The boat is here.", "12"])("paragraphs like %j are read only as need
   }
   const [first] = sentencesOf(endless());
   expect(first?.text).toBe(text);
-  expect(pulled * text.length).toBeLessThan(3 * BATCH_CHARS);
+  expect(pulled * text.length).toBeLessThan(2000);
 });
 
 describe("for any text", () => {

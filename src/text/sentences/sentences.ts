@@ -1,7 +1,6 @@
 import type { Language, Sentence } from "@/src/data/model";
 import { UserError } from "@/src/data/userError";
 import * as words from "@/src/locales/text";
-import { languageBetween } from "@/src/text/language";
 import type { Paragraph } from "@/src/text/paragraphs/paragraph";
 import { segmentsOf, type Segment } from "@/src/text/sentences/segments";
 import { planSpeech } from "@/src/text/spoken/skipping";
@@ -19,32 +18,22 @@ const CUE_MEMORY_TICKS = 150;
 export function* sentencesOf(paragraphs: Iterable<Paragraph>): Iterable<Sentence> {
   const build = sentenceBuilder();
   // A sentence waits for the next, where its span ends, and for one that tells its language.
-  let held: Segment | undefined;
-  let isHeldReady = false;
   let pending: Segment[] = [];
-  for (const segments of segmentsOf(planSpeech(paragraphs))) {
-    for (let i = 0, count = segments.length; i < count; i++) {
-      const next = segments[i] as Segment;
-      // Skipped text says nothing about the language around it: code is English in any article.
-      const tellsLanguage = next.language !== undefined && !next.skipped;
-      if (isHeldReady) yield build(held as Segment, next, next);
-      else if (held !== undefined) {
-        pending.push(held);
-        if (tellsLanguage || pending.length === MAX_PENDING) {
-          yield* buildAll(build, pending, next);
-          pending = [];
-        }
-      }
-      held = next;
-      isHeldReady = tellsLanguage;
+  for (const next of segmentsOf(planSpeech(paragraphs))) {
+    if (tellsLanguage(next) || tellsLanguage(pending[0]) || pending.length === MAX_PENDING) {
+      for (let i = 0; i < pending.length; i++)
+        yield build(pending[i] as Segment, pending[i + 1] ?? next, next);
+      pending = [];
     }
+    pending.push(next);
   }
-  if (held === undefined) throw new UserError("text.empty");
-  yield* buildAll(build, [...pending, held]);
+  if (pending.length === 0) throw new UserError("text.empty");
+  yield* pending.map((segment, i) => build(segment, pending[i + 1]));
 }
 
-function buildAll(build: Build, segments: Segment[], later?: Segment): Sentence[] {
-  return segments.map((segment, i) => build(segment, segments[i + 1] ?? later, later));
+/** Skipped text says nothing about the language around it: code is English in any article. */
+function tellsLanguage(segment?: Segment): boolean {
+  return segment?.language !== undefined && !segment.skipped;
 }
 
 /** `later` is the segment whose language may tell this one's. */
@@ -59,29 +48,24 @@ function sentenceBuilder(): Build {
   // Above zero, the latest speech was mostly Japanese; below, English.
   let balance = 0;
 
-  const languageAfter = (later?: Segment): Language | undefined =>
-    later?.skipped ? (lastLanguage ?? later.language) : later?.language;
-  const cueLanguage = (): Language | undefined => {
-    if (balance === 0) return lastLanguage;
-    return balance > 0 ? "ja" : "en";
-  };
-
   return (segment, next, later) => {
     const { text, kind, skipped, charStart } = segment;
-    let language = segment.language ?? languageBetween(lastLanguage, languageAfter(later));
+    const after = later?.skipped ? (lastLanguage ?? later.language) : later?.language;
+    // One that is too short to tell is English before English, and otherwise follows its neighbours.
+    let language = segment.language ?? (after === "en" ? after : (lastLanguage ?? after ?? "en"));
     let { spoken } = segment;
     // A span runs up to the next sentence, so that the ticks of prose cover every character of it.
     let chars = next === undefined ? text.length : next.charStart - charStart;
     if (skipped) {
-      if (segment.cue) language = cueLanguage() ?? languageAfter(later) ?? language;
+      if (segment.cue)
+        language = balance === 0 ? (lastLanguage ?? after ?? language) : balance > 0 ? "ja" : "en";
       spoken = segment.cue ? words[language].cue[segment.cue] : "";
       chars = spoken.length;
     } else if (kind === "table") chars = Math.max(chars, spoken.length);
-    const span = chars * (language === "ja" ? TICKS_PER_CHAR.ja : TICKS_PER_CHAR.en);
+    const span = chars * TICKS_PER_CHAR[language];
     if (!skipped) {
       balance += language === "ja" ? span : -span;
-      if (balance > CUE_MEMORY_TICKS) balance = CUE_MEMORY_TICKS;
-      else if (balance < -CUE_MEMORY_TICKS) balance = -CUE_MEMORY_TICKS;
+      balance = Math.max(-CUE_MEMORY_TICKS, Math.min(balance, CUE_MEMORY_TICKS));
       lastLanguage = language;
     }
     return {

@@ -1,3 +1,5 @@
+import { spoken } from "@/test-support/text";
+
 import { withAsides } from "./asides";
 import type { Paragraph } from "@/src/text/paragraphs/paragraph";
 
@@ -7,7 +9,7 @@ function expectAsides(_: string, lines: string[]) {
     const text = line.replace(/^~?#?/, "");
     return /^~?#/.test(line) ? { text, kind: "heading" } : { text };
   });
-  const marked = [...withAsides([paragraphs])].flat().map(({ kind }) => kind === "aside");
+  const marked = [...withAsides(paragraphs)].map(({ kind }) => kind === "aside");
   expect(lines.map((line, i) => line.replace(/^~?/, marked[i] ? "~" : ""))).toEqual(lines);
 }
 
@@ -101,8 +103,34 @@ test.each([
     "unmarked headings after references",
     ["References", "~Hale, A. (2010).", "Appendix A", "Results for 2020", "Sales doubled"],
   ],
-  ["notes after a source", ["出典", "~総務省 2020年 調査", "売上は2021年に倍増"]],
+  ["notes after a source", ["出典", "~総務省「港湾調査」2020年", "売上は2021年に倍増"]],
   ["the end of a sentence", ["references.", "Copyright 2010 Ann Hale"]],
   ["a price list", ["Menu", "1. Tea……300", "2. Coffee……400", "3. Cake……500"]],
   ["the contents of a box", ["#Contents", "Screws 4", "Bolts 12"]],
 ])("%s", expectAsides);
+
+describe.each(
+  [
+    ['[1] A. Smith, "Caching," ACM, 2019.', '[2] B. Lee, "More caching," IEEE, 2020.'],
+    ["Reed, A. (2001). Tides and nets. Journal of Harbours, 3, 11-19."],
+    ["1. Hale A: On ropes. J Harb. 2002;4:11-19.", "2. Tern B: Nets. https://example.com/nets"],
+    ["山田花子：港の歴史，海文社（2010）", "鈴木一郎「潮について」『港』2011年3月"],
+  ].map((entries) => [entries]),
+)("the reference list %j", (entries) => {
+  test.each([
+    [
+      "Thanks to everyone who reviewed this in 2024.",
+      "Security Notice: Rotate all keys before 2026.",
+    ],
+    ["We meet again soon.", "Next Meeting: 5 May 2026, Room 4"],
+    ["Good luck!", "J. Smith joined the board in March 2024."],
+    ["Questions?", "Dr. Hale answers at https://example.com/ask."],
+    ["以上です。", "提出期限：2026年3月31日（必着）"],
+  ])("gets its cue, and %j after it is said", (...after) => {
+    const said = spoken(["It is done.", "## References", ...entries, ...after].join("\n\n"));
+    expect(said.filter(Boolean)).toEqual([
+      ...["It is done.", "References", "References skipped."],
+      ...spoken(after.join("\n\n")),
+    ]);
+  });
+});

@@ -1,4 +1,3 @@
-import { transform, type Batches } from "@/src/text/batches";
 import { endsWithStop, startsLowercase } from "@/src/text/characters";
 import { SENTENCE_OPENERS } from "@/src/text/englishWords";
 import { hasJapanese } from "@/src/text/language";
@@ -47,14 +46,21 @@ const SECTION_NUMBER = new RegExp(
   `${DECIMAL_SECTION.source}|^(?:Chapter|CHAPTER|Part|PART|Appendix|APPENDIX|Section|SECTION) \\w|^第.{1,6}[章部編節条]`,
 );
 const STARTS_WITH_NUMBER = /^[\d０-９第]/;
+/** A printed page number on a line of its own. */
+const PAGE_LINE = /^(?:([-–—－]) ?[\d０-９]{1,3} ?\1|Page \d+ of \d+)$/;
 
 const REFERENCE_NUMBER = /^(?:[[［][\w+０-９]{1,10}[\]］]|[\^↑])/;
 const SOURCE_DETAIL =
   /\b(?:1[5-9]|20)\d\d[a-z]?\b|[１２][０９][０-９]{2}|(?:昭和|平成|令和).{1,2}年|https?:|\bdoi\b|ISBN|\bpp?\. ?\d|[Ii]bid\b|』/;
+/** A date or an address that belongs to a sentence: "by 5 May 2026", "at https:", 2026年3月. */
+const DETAIL_IN_PROSE =
+  /\b[a-z]+ (?:(?:\d\d? )?(?:[A-Z][a-z]+ )?(?:\d\d?, )?\d{4}|https?:)|[\d０-９]+年(?:度|[\d０-９]+月)/g;
 /** Small words that the names of authors and works may have. */
 const NAME_PARTICLE = /^(?:and|et|al|v[ao]n|de[lrn]?|d[aiu]|l[ae]|of|the|for|on|in|eds?|n\.d)\b/;
 /** What parts an entry's author, title and year. */
-const ENTRY_PUNCTUATION = /[,.:;("“]/;
+const ENTRY_PUNCTUATION = /[,.;("“，．、（「『]/;
+/** "Security Notice:"; authors have initials or commas. */
+const LABEL = /^(?:[A-Z][a-z]+ ?){1,4}:|^[^,，、「『（(]{1,8}：\s?http/;
 /** A full stop after kana; or, as in a note without one, a topic at the start: 次回は… */
 const JAPANESE_SENTENCE = /[ぁ-ん][。．！？](?![」』])|^[ァ-ヿ一-鿿]{1,8}は[^,，、「『（(]*$/;
 
@@ -69,20 +75,20 @@ const CONTENTS: ListType = {
 };
 
 const REFERENCES: ListType = {
-  isEntry: ({ text, kind }) => kind !== "heading" && isReference(text),
+  isEntry: ({ text, kind }) => kind !== "heading" && looksLikeReference(text),
   isFragment: ({ text, kind }, gap, followsEntry) =>
     kind !== "heading" &&
     gap < MAX_GAP &&
     !SECTION_NUMBER.test(text) &&
     text.length <= MAX_FRAGMENT_CHARS &&
-    (followsEntry || !readsAsProse(text)),
+    !(followsEntry ? isWholeSentence(text) : readsAsProse(text)),
 };
 
 /**
  * Turns the entries of contents pages and reference lists into asides, whatever their source. A
  * wrong aside is never heard, so a title alone is not enough: each entry must look like one.
  */
-export function withAsides(paragraphs: Batches<Paragraph>): Batches<Paragraph> {
+export function* withAsides(paragraphs: Iterable<Paragraph>): Iterable<Paragraph> {
   let list: ListType | null = null;
   let lastEntry: Paragraph | null = null;
   let fragments: Paragraph[] = [];
@@ -94,42 +100,37 @@ export function withAsides(paragraphs: Batches<Paragraph>): Batches<Paragraph> {
     if (STARTS_WITH_NUMBER.test(text)) firstNumbered ??= text;
     return false;
   };
-  const add = (paragraph: Paragraph, ready: Paragraph[]): void => {
+  for (const paragraph of paragraphs) {
     const { text, kind = "prose" } = paragraph;
-    // A quick exit: most Japanese paragraphs end in 。, and no title or contents line does.
-    if (list === null && text.endsWith("。")) {
-      ready.push(paragraph);
-      return;
-    }
     const isText = kind === "prose" || kind === "heading";
     const title = isText ? listTitle(text) : null;
     if (list === null && isText && SECTION_NUMBER.test(text) && hasLeader(text)) list = CONTENTS;
     if (list !== null && isText && title === null && !(list === CONTENTS && isListedAgain(text))) {
+      const isReference: boolean = list === REFERENCES;
       if (
         list.isEntry(paragraph, fragments.length) ||
         (fragments.length === 0 && continues(lastEntry, text))
       ) {
-        ready.push(
-          ...[...fragments, paragraph].map((entry) => asAside(entry, list === REFERENCES)),
-        );
-        [lastEntry, fragments] = [list === REFERENCES ? paragraph : null, []];
-        return;
+        for (const entry of [...fragments, paragraph])
+          yield { ...entry, kind: "aside", isReference };
+        [lastEntry, fragments] = [isReference ? paragraph : null, []];
+        continue;
       }
       if (list.isFragment(paragraph, fragments.length, lastEntry !== null)) {
         fragments.push(paragraph);
-        return;
+        continue;
       }
     }
     if (list !== null) {
-      ready.push(...fragments);
+      yield* fragments;
       [lastEntry, fragments, firstNumbered] = [null, [], null];
       if (list === CONTENTS || kind === "heading" || ++interruptions > MAX_INTERRUPTIONS)
         list = null;
     }
     if (title !== null) [list, interruptions] = [title[1] === undefined ? REFERENCES : CONTENTS, 0];
-    ready.push(paragraph);
-  };
-  return transform(paragraphs, add, () => fragments);
+    yield isText && PAGE_LINE.test(text) ? { ...paragraph, kind: "aside" } : paragraph;
+  }
+  yield* fragments;
 }
 
 export function isContentsTitle(text: string): boolean {
@@ -140,10 +141,6 @@ export function isContentsTitle(text: string): boolean {
 function listTitle(text: string): RegExpExecArray | null {
   const title = text.length > MAX_TITLE_CHARS ? null : LIST_TITLE.exec(text);
   return title === null || startsLowercase(text) ? null : title;
-}
-
-function asAside(paragraph: Paragraph, isReference: boolean): Paragraph {
-  return { ...paragraph, kind: "aside", isReference };
 }
 
 function isLabel(text: string): boolean {
@@ -162,17 +159,24 @@ function continues(entry: Paragraph | null, text: string): boolean {
   return !endsWithStop(entry.text) && startsLowercase(text);
 }
 
-function isReference(text: string): boolean {
+function looksLikeReference(text: string): boolean {
   if (text.length > MAX_REFERENCE_CHARS) return false;
   if (REFERENCE_NUMBER.test(text)) return true;
-  const hasParts = ENTRY_PUNCTUATION.test(text) || hasJapanese(text);
-  return hasParts && SOURCE_DETAIL.test(text) && !readsAsProse(text);
+  const hasDetail = SOURCE_DETAIL.test(text.replace(DETAIL_IN_PROSE, ""));
+  return hasDetail && ENTRY_PUNCTUATION.test(text) && !LABEL.test(text) && !readsAsProse(text);
+}
+
+/** Not the title of a work, which may stand alone where its entry was cut. */
+function isWholeSentence(text: string): boolean {
+  return /^(?:I|We|You|Please|Thanks?|This|These|It)\b.*[.!?]$|(?:[でま]す|した|さい)。$/.test(
+    text,
+  );
 }
 
 /** An entry begins with names or a title, and prose with a clause. */
 function readsAsProse(text: string): boolean {
   if (hasJapanese(text)) return JAPANESE_SENTENCE.test(text);
-  const opening = /^.*?(?:[a-z]{2}[.:]|[A-Z]\.|[("“]|$)/.exec(text.slice(markerLength(text)));
+  const opening = /^.*?(?:[a-z]{2}[.:]|[A-Z][.:]|[("“]|$)/.exec(text.slice(markerLength(text)));
   const words = (opening?.[0] ?? "").split(" ", 8);
   const [first = ""] = words;
   if (/^[a-z]/.test(first) || /^In$/.test(first)) return /[a-z] [a-z]{2,}[.!?]$/.test(text);

@@ -1,6 +1,8 @@
 import type { Language } from "@/src/data/model";
+import * as locale from "@/src/locales/text";
 
 type Words = Record<Language, string>;
+type Phrase = keyof typeof locale.en.math;
 
 export interface Formula {
   shown: string;
@@ -28,7 +30,7 @@ export const TEX_IN_TEXT = new RegExp(
 const MAX_TEX_CHARS = 4000;
 const MAX_DEPTH = 50;
 const MAX_SPOKEN_TERMS = 11;
-const UNSPOKEN: Words = { en: "formula", ja: "数式" };
+const UNSPOKEN = phrase("formula");
 
 const WORD = /^\\(?:text[a-z]*|mathrm|operatorname|mbox)\{([^{}\\^_]*)\}$/;
 const TOKEN =
@@ -40,26 +42,11 @@ const FONT = /^\\(?:math[a-z]+|text[a-z]*|operatorname|boldsymbol|bm|mbox)$/;
 const OPERAND = /^(?:[\d.,]+|\p{L})$/u;
 const SIGNED_OPERAND = /^−?(?:[\d.,]+|\p{L}+)$/u;
 
-/** Each sign with its TeX commands, and its English and Japanese words if it has plain ones. */
-const SIGNS =
-  `+||plus|プラス;−||minus|マイナス;=||equals|イコール;×|times|times|かける;·|cdot|times|かける;
-÷|div|divided by|わる;/||over|わる;±|pm|plus or minus|プラスマイナス;<|lt|is less than|小なり;
->|gt|is greater than|大なり;≤|le leq|is at most|小なりイコール;≥|ge geq|is at least|大なりイコール;
-≠|ne neq|is not equal to|ノットイコール;≈|approx|is about|ニアリーイコール;∞|infty|infinity|無限大;
-%|%|percent|パーセント;°|degree|degrees|度;α|alpha|alpha|アルファ;β|beta|beta|ベータ;γ|gamma|gamma|ガンマ;
-δ|delta|delta|デルタ;Δ|Delta|delta|デルタ;ε|epsilon varepsilon|epsilon|イプシロン;η|eta|eta|イータ;
-θ|theta|theta|シータ;λ|lambda|lambda|ラムダ;μ|mu|mu|ミュー;π|pi|pi|パイ;ρ|rho|rho|ロー;σ|sigma|sigma|シグマ;
-τ|tau|tau|タウ;φ|phi varphi|phi|ファイ;ω|omega|omega|オメガ;Ω|Omega|omega|オメガ;∑|sum;∏|prod;∫|int;
-∂|partial;∇|nabla;∈|in;→|to rightarrow;…|dots ldots cdots;∘|circ`
-    .split(/;\n?/)
-    .map((entry) => entry.split("|"));
-const SIGN_TERMS = new Map<string, Term>(
-  SIGNS.flatMap(([shown = "", commands = "", en, ja = ""]) => {
-    const term = { shown, words: en === undefined ? null : { en, ja } };
-    const spellings = [shown, ...commands.split(" ").map((command) => `\\${command}`)];
-    return spellings.map((spelling): [string, Term] => [spelling, term]);
-  }),
-);
+/** Each sign before its TeX commands. Those that have plain words are named in the locales. */
+const SIGNS = `%% ×times ·cdot ÷div ±pm <lt >gt ≤le ≤leq ≥ge ≥geq ≠ne ≠neq ≈approx ∞infty °degree
+  αalpha βbeta γgamma δdelta ΔDelta εepsilon εvarepsilon ηeta θtheta λlambda μmu πpi ρrho σsigma τtau
+  φphi φvarphi ωomega ΩOmega ∑sum ∏prod ∫int ∂partial ∇nabla ∈in →to →rightarrow …dots …ldots …cdots ∘circ`;
+const COMMANDS = new Map(SIGNS.split(/\s+/).map((entry) => [`\\${entry.slice(1)}`, entry[0]]));
 
 /** The TeX between the marks of a match of `TEX_IN_TEXT`. */
 export function texOf(match: RegExpMatchArray): string {
@@ -88,19 +75,20 @@ function takeGroup(tokens: string[], depth: number, closer = "}"): Term {
     if (token === "^" || token === "_") {
       const base = terms.pop() ?? { shown: "", words: null };
       const script = takeArgument(tokens, depth);
-      terms.push(token === "^" ? power(base, script) : subscript(base, script));
+      const lowered = `${base.shown}_${grouped(script)}`;
+      terms.push(token === "^" ? power(base, script) : combine(lowered, "subscript", base, script));
       continue;
     }
     const term = termOf(token, tokens, depth);
     // Side by side, "2" and "1/2" would read as "21/2".
     const before = terms.at(-1)?.shown ?? "";
     if (/\d$/.test(before) && /^\d/.test(term.shown)) {
-      terms.push({ shown: " ", words: term.shown.includes("/") ? { en: "and", ja: "と" } : null });
+      terms.push({ shown: " ", words: term.shown.includes("/") ? phrase("and") : null });
     } else if (/[/^_√][^ ]*[\p{L}\d]$/u.test(before.slice(-12)) && /^[\p{L}\d]/u.test(term.shown)) {
       // Nor may a letter seem to be part of the exponent or the divisor before it.
       terms.push({
         shown: " ",
-        words: before.includes("_") ? { en: "", ja: "" } : { en: "times", ja: "かける" },
+        words: before.includes("_") ? asWritten("") : phrase("×"),
       });
     }
     terms.push(term);
@@ -120,21 +108,25 @@ function termOf(token: string, tokens: string[], depth: number): Term {
   if (depth > MAX_DEPTH) return { shown: token, words: null };
   const argument = (): Term => takeArgument(tokens, depth + 1);
   if (token === "{") return takeGroup(tokens, depth + 1);
-  if (/^\\[dt]?frac$/.test(token)) return fraction(argument(), argument());
+  if (/^\\[dt]?frac$/.test(token)) {
+    const [top, bottom] = [argument(), argument()];
+    return combine(`${grouped(top)}/${grouped(bottom)}`, "fraction", top, bottom);
+  }
   if (token === "\\sqrt") {
-    if (tokens.at(-1) !== "[") return squareRoot(argument());
-    tokens.pop();
-    const degree = takeGroup(tokens, depth + 1, "]");
-    return { shown: `${grouped(argument())}^(1/${grouped(degree)})`, words: null };
+    const degree = tokens.at(-1) === "[" && tokens.pop() && takeGroup(tokens, depth + 1, "]");
+    const term = argument();
+    if (!degree) return combine(`√${grouped(term)}`, "root", term);
+    return { shown: `${grouped(term)}^(1/${grouped(degree)})`, words: null };
   }
   const word = WORD.exec(token)?.[1]?.trim();
   if (word !== undefined)
-    return { shown: word.length > 1 ? ` ${word} ` : word, words: { en: word, ja: word } };
+    return { shown: word.length > 1 ? ` ${word} ` : word, words: asWritten(word) };
   if (FONT.test(token)) return argument();
-  const sign = SIGN_TERMS.get(token);
-  if (sign !== undefined) return sign;
-  if (OPERAND.test(token)) return { shown: token, words: { en: token, ja: token } };
-  return { shown: token.replace(/^\\([a-zA-Z]+)/, " $1 ").replace(/^\\/, ""), words: null };
+  const sign = COMMANDS.get(token) ?? token;
+  if (sign.length === 1 && sign in locale.en.math)
+    return { shown: sign, words: phrase(sign as Phrase) };
+  if (OPERAND.test(token)) return { shown: token, words: asWritten(token) };
+  return { shown: sign.replace(/^\\([a-zA-Z]+)/, " $1 ").replace(/^\\/, ""), words: null };
 }
 
 function sequence(terms: Term[]): Term {
@@ -150,46 +142,31 @@ function sequence(terms: Term[]): Term {
   return { shown, words: { en, ja: say("ja").replace(/ (?![a-zA-Z])|(?<![a-zA-Z]) /g, "") } };
 }
 
-function fraction(top: Term, bottom: Term): Term {
-  return combine(`${grouped(top)}/${grouped(bottom)}`, top, bottom, (a, b) => ({
-    en: `${a.en} over ${b.en}`,
-    ja: `${b.ja}分の${a.ja}`,
-  }));
-}
-
 function power(base: Term, exponent: Term): Term {
   if (exponent.shown === "∘") return sequence([base, termOf("°", [], 0)]);
   const raised = superscriptOf(exponent.shown) ?? `^${grouped(exponent)}`;
-  const named = { 2: "squared", 3: "cubed" }[exponent.shown];
-  return combine(
-    (base.shown.includes("_") ? base.shown : grouped(base)) + raised,
-    base,
-    exponent,
-    (a, b) => ({
-      en: `${a.en} ${named ?? `to the power of ${b.en}`}`,
-      ja: `${a.ja}の${b.ja}乗`,
-    }),
-  );
-}
-
-function subscript(base: Term, index: Term): Term {
-  return combine(`${base.shown}_${grouped(index)}`, base, index, (a, b) => ({
-    en: `${a.en} sub ${b.en}`,
-    ja: `${a.ja} ${b.ja}`,
-  }));
-}
-
-function squareRoot(term: Term): Term {
-  return combine(`√${grouped(term)}`, term, term, ({ en, ja }) => ({
-    en: `the square root of ${en}`,
-    ja: `ルート${ja}`,
-  }));
+  const name = ({ 2: "square", 3: "cube" } as const)[exponent.shown] ?? "power";
+  const shown = (base.shown.includes("_") ? base.shown : grouped(base)) + raised;
+  return combine(shown, name, base, exponent);
 }
 
 /** Speech has no brackets, so both parts must be a single number or name. */
-function combine(shown: string, a: Term, b: Term, say: (a: Words, b: Words) => Words): Term {
+function combine(shown: string, name: Phrase, a: Term, b = a): Term {
   const isSimple = SIGNED_OPERAND.test(a.shown) && SIGNED_OPERAND.test(b.shown);
-  return { shown, words: isSimple && a.words && b.words ? say(a.words, b.words) : null };
+  return { shown, words: isSimple && a.words && b.words ? phrase(name, a.words, b.words) : null };
+}
+
+function phrase(name: Phrase, a?: Words, b?: Words): Words {
+  const say = (language: Language): string =>
+    locale[language].math[name].replace(
+      /\{\{(a|b)\}\}/g,
+      (_, part) => (part === "a" ? a : b)?.[language] ?? "",
+    );
+  return { en: say("en"), ja: say("ja") };
+}
+
+function asWritten(text: string): Words {
+  return { en: text, ja: text };
 }
 
 function grouped({ shown }: Term): string {

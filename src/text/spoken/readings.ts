@@ -8,6 +8,12 @@ const REMARK = "[a-z ]{1,25} needed|(?:by )?wh[a-z]{1,3}\\?|edit|要出典|編�
 const CITATION = `[[［](?:${NUMBERS}|(?<=\\S.)[a-z]|(?:note |nb |注釈? ?)\\d{1,3}|${REMARK})[\\]］]`;
 /** "[12]", "[1]–[4]", "[7], [9]"; but not the "[t]" of "[t]he". */
 const CITATIONS = `${CITATION}(?:(?:, ?|[–-])?${CITATION}){0,30}(?![a-z])`;
+/** After punctuation or a Japanese word's ending, in words, or as a paper sets it. Not "cell[2]". */
+const SURE_MARK =
+  /(?<=[.,;!?"”。、」ぁ-ん])|.[^\]］]*(?:[a-z]{2}|[一-鿿])|(?<![\w)\]]).\d\d?(?:[,–-] ?\d\d?)*.(?:[.,;。、–]|$)|(?<= )\[1\]/y;
+/** Where a page of the printed book began: "[Pg 84]", "[Page xii]", "[p. 84]". */
+const PAGE_MARK =
+  "\\[(?:[Pp]g\\.?|PG|(?<!(?:[Ss]ee|on|at) .)(?:[Pp]age|p\\.)) ?(?:\\d{1,4}|[ivxlc]{1,7})\\]";
 /** "Hale", "van der Berg", "O'Neill"; but not the start of a date. */
 const SURNAME =
   "(?!(?:Jan|Febr)uary|(?:March|April|May|June|July|August|Spring|Summer|Autumn|Fall|Winter)\\b|(?:Septem|Octo|Novem|Decem)ber)" +
@@ -60,6 +66,7 @@ const READING_PATTERNS = new RegExp(
     BARE_PATH,
     `(${CITATIONS})`,
     `(${AUTHOR_YEAR})`,
+    PAGE_MARK,
     RAISED_NOTE,
     JAPANESE_NOTE,
     BARE_NOTE,
@@ -69,83 +76,42 @@ const READING_PATTERNS = new RegExp(
   ].join("|"),
   "y",
 );
-/**
- * Where one of them may start. A scan for a few characters is several times faster than one for a
- * range, so the range of symbols is left out for a paragraph that has none.
- */
-const SYMBOLS = "\\u2070-\\u2fdf";
-const STARTS = "/[［(（¹²³※注〓\\ud83c-\\ud83e";
-const DOT_START = "\\.(?:(?= ?\\d\\d? [A-Z])|(?<=www\\.))";
-const HAS_SYMBOL = new RegExp(`[${SYMBOLS}]`);
-const START_WITH_SYMBOLS = new RegExp(`[${STARTS}${SYMBOLS}]|${DOT_START}`, "g");
-const START = new RegExp(`[${STARTS}]|${DOT_START}`, "g");
-const NO_READINGS: readonly Reading[] = [];
+/** Where one of them may start. */
+const START =
+  /[/[［(（¹²³〓注\u203b\u2070-\u2fdf\ud83c-\ud83e]|\.(?:(?= ?\d\d? [A-Z])|(?<=www\.))/g;
 const LETTER = /[A-Za-z\d]/;
 const HOST = /^(?:\w+:\/\/)?(?:[^/@]*@)?(?:www\.)?([\w.-]*)/;
 
-/** Finds a paragraph's own readings and those of its note marks and addresses, on demand. */
-export class ReadingScanner {
-  private text = "";
-  private own = NO_READINGS;
-  private starts = START;
-  private ownTaken = 0;
-  private found: Reading | null = null;
-  private taken: Reading[] = [];
-  /** Whether the text so far has had what is surely an author-year citation. */
-  private citesAuthors = false;
-  /** Whether any so far was silent, or repeats its text as inline code does. Ruby is neither. */
-  needsMask = false;
-
-  /** Moves on to the next paragraph, and tells whether it has any readings. Most have none. */
-  open({ text, readings }: Paragraph): boolean {
-    this.text = text;
-    this.starts = HAS_SYMBOL.test(text) ? START_WITH_SYMBOLS : START;
-    this.found = this.find(0);
-    this.own = readings ?? NO_READINGS;
-    if (this.found === null && this.own.length === 0) return false;
-    this.ownTaken = 0;
-    this.taken = [];
-    this.needsMask = false;
-    return true;
-  }
-
-  /** Those that overlap a stretch of the paragraph, or null if none. `start` must never move back. */
-  within(start: number, end: number): readonly Reading[] | null {
-    const { taken, own: allOwn } = this;
-    while (taken.length > 0 && (taken[0] as Reading).end <= start) taken.shift();
-    for (let { found } = this; ;) {
-      const { ownTaken } = this;
-      const own = ownTaken < allOwn.length ? allOwn[ownTaken] : undefined;
-      // Where two overlap, the paragraph's own one wins.
-      const next = found === null || (own !== undefined && own.start < found.end) ? own : found;
-      if (next === undefined || next.start >= end) return taken.length > 0 ? taken : null;
-      taken.push(next);
-      if (this.text.startsWith(next.spoken, next.start)) this.needsMask = true;
-      if (next === own) this.ownTaken = ownTaken + 1;
-      if (found !== null && found.start < next.end) {
-        found = this.found = this.find(Math.max(found.end, next.end));
-      }
-    }
-  }
-
-  private find(from: number): Reading | null {
-    const { text, starts } = this;
-    starts.lastIndex = from;
-    while (starts.test(text)) {
-      READING_PATTERNS.lastIndex = starts.lastIndex - 1;
+/**
+ * Gives each paragraph of one text its own readings and those of its note marks and addresses. What
+ * only may be a citation is said, until the text has had a sure one of its form.
+ */
+export function readingFinder(): (paragraph: Paragraph) => Reading[] {
+  let citesNumbers = false;
+  let citesAuthors = false;
+  const isSaid = ({ 3: mark, 4: source, index, input }: RegExpExecArray): boolean => {
+    if (source !== undefined) return !(citesAuthors ||= SURELY_CITES.test(source));
+    if (mark === undefined) return false;
+    SURE_MARK.lastIndex = index;
+    return standsForWord(input, index) || !(citesNumbers ||= SURE_MARK.test(input));
+  };
+  return ({ text, readings: own = [] }) => {
+    const readings: Reading[] = [];
+    let next = 0;
+    for (let from = 0; START.test(text);) {
+      READING_PATTERNS.lastIndex = START.lastIndex - 1;
       const match = READING_PATTERNS.exec(text);
       if (match === null) continue;
-      const { 3: mark, 4: source, index } = match;
-      if (source !== undefined) this.citesAuthors ||= SURELY_CITES.test(source);
-      const isSaid =
-        mark === undefined
-          ? source !== undefined && !this.citesAuthors
-          : standsForWord(text, index);
-      if (!isSaid) return readingOf(match, from);
-      starts.lastIndex = READING_PATTERNS.lastIndex;
+      START.lastIndex = READING_PATTERNS.lastIndex;
+      if (isSaid(match)) continue;
+      const found = readingOf(match, from);
+      from = found.end;
+      while ((own[next]?.end ?? Infinity) <= found.start) readings.push(own[next++] as Reading);
+      // Where two overlap, the paragraph's own one wins.
+      if ((own[next]?.start ?? Infinity) >= found.end) readings.push(found);
     }
-    return null;
-  }
+    return readings.length === 0 ? own : readings.concat(own.slice(next));
+  };
 }
 
 /** Whether the sentence would be broken without the mark: "due in [30] days", "as shown in [4]". */
@@ -167,7 +133,8 @@ function readingOf(match: RegExpExecArray, from: number): Reading {
   if (scheme ?? www) return { start, end, spoken: HOST.exec(text.slice(start, end))?.[1] ?? "" };
   // The full stop before a bare note is said, but not the space before a mark.
   if (text[start] === ".") return { start: start + 1, end, spoken: "" };
-  // The words on both sides of an emoji stay apart.
-  const spoken = emoji !== undefined && LETTER.test(text.charAt(end)) ? " " : "";
-  return { start: start > from && text[start - 1] === " " ? start - 1 : start, end, spoken };
+  // The words on both sides stay apart.
+  const hasSpace = start > from && text[start - 1] === " ";
+  const spoken = (hasSpace || emoji !== undefined) && LETTER.test(text.charAt(end)) ? " " : "";
+  return { start: hasSpace ? start - 1 : start, end, spoken };
 }

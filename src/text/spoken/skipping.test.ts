@@ -1,4 +1,3 @@
-import { BATCH_CHARS } from "@/src/text/batches";
 import type { Paragraph } from "@/src/text/paragraphs/paragraph";
 import { sentencesOf } from "@/src/text/sentences/sentences";
 
@@ -112,7 +111,7 @@ test("endless asides are read only as needed, or refused at the limit", () => {
   }
   const [, cue] = sentencesOf(endless(RUN));
   expect(cue?.spoken).toBe("Notes skipped.");
-  expect(pulled * note.text.length).toBeLessThan(3 * BATCH_CHARS);
+  expect(pulled * note.text.length).toBeLessThan(2000);
   expect(() => [...sentencesOf(endless())]).toThrow(/too long/);
 });
 

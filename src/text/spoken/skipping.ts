@@ -1,5 +1,4 @@
 import { withAsides } from "@/src/text/spoken/asides";
-import { append, flatten, inBatches, transform, type Batches } from "@/src/text/batches";
 import { hasJapanese } from "@/src/text/language";
 import { MAX_CHARS, tooLongError } from "@/src/text/limits";
 import type { Paragraph } from "@/src/text/paragraphs/paragraph";
@@ -10,36 +9,35 @@ import { secondsToTicks, TICKS_PER_CHAR } from "@/src/text/sentences/timeline";
 const CUED_ASIDE_TICKS = secondsToTicks(60, 1);
 
 /** Decides which paragraphs the voice skips, and where it says so. */
-export function planSpeech(paragraphs: Iterable<Paragraph>): Batches<PlannedParagraph> {
-  return unlessAllSkipped(withSkips(withAsides(inBatches(paragraphs))));
+export function planSpeech(paragraphs: Iterable<Paragraph>): Iterable<PlannedParagraph> {
+  return unlessAllSkipped(withSkips(withAsides(paragraphs)));
 }
 
-function withSkips(paragraphs: Batches<Paragraph>): Batches<PlannedParagraph> {
-  // Asides wait until it is known whether their run is long enough for a cue.
-  let waiting: PlannedParagraph[] = [];
+function* withSkips(paragraphs: Iterable<Paragraph>): Iterable<PlannedParagraph> {
+  // Notes wait until it is known whether their run is long enough for a cue.
+  const notes: PlannedParagraph[] = [];
   let noteTicks = 0;
-  // A cue is not repeated until something else has been said.
-  const given = new Set<Cue>();
-  const add = (paragraph: Paragraph, ready: PlannedParagraph[]): void => {
+  // But for code, a cue is not repeated until something else has been said.
+  let given: Cue[] = [];
+  for (const paragraph of paragraphs) {
     const cue = cueOf(paragraph);
-    if (cue === "notes" && !given.has(cue)) {
+    if (cue === "notes" && !given.includes(cue)) {
       const { text } = paragraph;
-      waiting.push({ ...paragraph, skipped: true });
+      notes.push({ ...paragraph, skipped: true });
       noteTicks += (text.length + 1) * TICKS_PER_CHAR[hasJapanese(text) ? "ja" : "en"];
-      if (noteTicks <= CUED_ASIDE_TICKS) return;
-      (waiting[0] as PlannedParagraph).cue = cue;
+      if (noteTicks <= CUED_ASIDE_TICKS) continue;
+      yield* notes.splice(0).map((note, i) => (i === 0 ? { ...note, cue } : note));
+    } else {
+      if (notes.length > 0) yield* notes.splice(0);
+      yield cue
+        ? { ...paragraph, skipped: true, cue: given.includes(cue) ? undefined : cue }
+        : paragraph;
     }
-    const isWaiting = noteTicks > CUED_ASIDE_TICKS;
-    if (noteTicks > 0) append(ready, waiting);
-    [waiting, noteTicks] = [[], 0];
-    if (cue === undefined) ready.push(paragraph);
-    else if (!isWaiting) {
-      ready.push({ ...paragraph, skipped: true, cue: given.has(cue) ? undefined : cue });
-    }
-    if (cue === undefined || cue === "code") given.clear();
-    else given.add(cue);
-  };
-  return transform(paragraphs, add, () => waiting);
+    noteTicks = 0;
+    if (cue === undefined || cue === "code") given = [];
+    else if (!given.includes(cue)) given.push(cue);
+  }
+  yield* notes;
 }
 
 function cueOf({ kind, skipped, isReference }: Paragraph): Cue | undefined {
@@ -49,26 +47,23 @@ function cueOf({ kind, skipped, isReference }: Paragraph): Cue | undefined {
 }
 
 /** An item that would have nothing to say is spoken whole. */
-function* unlessAllSkipped(batches: Batches<PlannedParagraph>): Batches<PlannedParagraph> {
-  let silent: PlannedParagraph[] | null = [];
+function* unlessAllSkipped(paragraphs: Iterable<PlannedParagraph>): Iterable<PlannedParagraph> {
+  const silent: PlannedParagraph[] = [];
   let silentChars = 0;
-  for (const batch of batches) {
-    if (silent === null) {
-      yield batch;
-    } else if (batch.some(saysSomething)) {
-      yield silent.concat(batch);
-      silent = null;
-    } else {
-      append(silent, batch);
-      for (const { text } of batch) silentChars += text.length;
-      if (silentChars > MAX_CHARS) throw tooLongError();
-    }
+  let hasSpoken = false;
+  for (const paragraph of paragraphs) {
+    hasSpoken ||= saysSomething(paragraph);
+    if (hasSpoken) {
+      if (silent.length > 0) yield* silent.splice(0);
+      yield paragraph;
+    } else if ((silentChars += paragraph.text.length) > MAX_CHARS) throw tooLongError();
+    else silent.push(paragraph);
   }
-  yield (silent ?? []).map((paragraph) => ({ ...paragraph, skipped: false, cue: undefined }));
+  yield* silent.map((paragraph) => ({ ...paragraph, skipped: false, cue: undefined }));
 }
 
 function saysSomething(paragraph: PlannedParagraph): boolean {
   if (paragraph.skipped) return false;
-  for (const { spoken } of flatten(segmentsOf([[paragraph]]))) if (spoken !== "") return true;
+  for (const { spoken } of segmentsOf([paragraph])) if (spoken !== "") return true;
   return false;
 }

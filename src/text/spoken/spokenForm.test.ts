@@ -30,6 +30,13 @@ test.each([
   ["We made it 🎉🎉🎉 and the boat is ready.", "We made it and the boat is ready."],
   ["👩🏽‍🚀 Off🚀we go ❤️ 🇯🇵", "Off we go"],
   ["⽇本の⼤きな港で⻑く働く。", "日本の大きな港で長く働く。"],
+  ["They came back [Pg 84]next day.", "They came back next day."],
+  ["They came to the [Page xii] farm.", "They came to the farm."],
+  ["It was green[pg 7]ish by [p. 85] then.", "It was greenish by then."],
+  ["大人・・・・・・・・・・・・500円", "大人…500円"],
+  ["子供…………300円", "子供…300円"],
+  ["Adults . . . . . . five pounds", "Adults … five pounds"],
+  ["Children........free", "Children…free"],
   ["*** START ***", "START"],
 ])("%s is shown whole and said as %s", (raw, said) => {
   expect(shown(raw)).toEqual([raw]);
@@ -51,6 +58,11 @@ test.each([
   "It opened to acclaim (Paris, 1920) and closed (Rome, Italy, 1921).",
   "大会（東京，2019）に出た。",
   "Pick plan [a] or [b], due in [30] days.",
+  "Swap cell[2] with cell[3] to finish.",
+  "Read grid[2][3], row[i] and argv[1].",
+  "配列[2]とリスト[3]を入れ替える。",
+  "Go to room [101], or take seat [4] there.",
+  "For the map, see [p. 84].",
   "Press [1] for sales.",
   "答えは［１］か［２］を選ぶ。",
   "Type <b>bold</b> and '); DROP TABLE item; -- here.",
@@ -58,7 +70,7 @@ test.each([
   expect(spoken(raw)).toEqual([raw]);
 });
 
-test.each(["* * *", "----------", "「……」", "ーーーー", "🎉🎉", "[3]"])(
+test.each(["* * *", "----------", "「……」", "ーーーー", "- 12 -", "Page 3 of 10", "🎉🎉", "[3]"])(
   "%s is passed over",
   (raw) => {
     expect(spoken(`It ends here.\n\n${raw}\n\nIt starts again.`)).toEqual([
@@ -74,6 +86,10 @@ test("a lone name and year is a citation once the text has surely cited", () => 
     "Tides vary.",
     "Boats wait.",
   ]);
+});
+
+test("so is a number in brackets after a word", () => {
+  expect(spoken("Tides vary.[1]\n\nBoats[2] wait.")).toEqual(["Tides vary.", "Boats wait."]);
 });
 
 test("an address too long for one sentence is still said once, as its host", () => {

@@ -1,18 +1,21 @@
-import { isKanaOrKanjiAt, isSpeakable } from "@/src/text/characters";
+import { isSpeakable } from "@/src/text/characters";
 import { BULLETS } from "@/src/text/listMarkers";
 import type { Reading } from "@/src/text/paragraphs/paragraph";
 
 /** Before a number, a star is a rating and a long dash is a minus. */
 const BULLET = new RegExp(`^(?:(?![★☆ー][\\d０-９])[${BULLETS}☐☑◆◇★☆▼▶►※ー]+|[-*+–>]\\s|#{1,6} )`);
-const RULE = /[-=_*~#＊＝＿─━═]{3,}/;
+const RULE = /[-=_*~#＊＝＿─━═]{3,}/g;
+/** Such as lead to a price. Some voices name each one. */
+const DOTS = /[.．・･·](?: ?[.．・･·]){3,}|[…‥]{3,}/g;
 /** The marks around *stressed*, _slanted_ or `typed` words, and a row of stars; not 2*3, *67 or a_name. */
 const EMPHASIS = /(?<!\w)(?!\*\d[^*]*$)[*_`]+(?=\S)|(?<=\S)[*_`]+(?!\w)|\*(?: \*){2,}/g;
-const EMPHASIS_MARK = /[*_`]/;
+/** One of those marks, or two of the others in a row. */
+const MARKUP = /[-=_*~#`＊＝＿─━═…‥.．・･·](?:(?<=[*_`])|[-=~#＊＝＿─━═…‥]{2}| ?[.．・･·])/;
 /** The usual sentence, which is plainly speakable and has no bullet. */
 const STARTS_WITH_WORD = /^["“「…―]{0,5}[A-Za-zぁ-ヶ一-鿿]/;
 
 export function hasMarkup(text: string): boolean {
-  return RULE.test(text) || EMPHASIS_MARK.test(text);
+  return MARKUP.test(text);
 }
 
 /** In a reading, such a mark is inline code, and no emphasis. */
@@ -22,23 +25,25 @@ export function isCodeMark({ spoken }: Reading): boolean {
 
 /** What the voice gets for a sentence whose readings are applied; "" if it is passed over. */
 export function spokenForm(text: string, mayHaveMarkup: boolean): string {
-  let said = mayHaveMarkup ? text.split(RULE).join(" ").replace(EMPHASIS, "").trim() : text;
-  if (isKanaOrKanjiAt(said, 0) || STARTS_WITH_WORD.test(said)) return said;
+  let said = mayHaveMarkup
+    ? text.replace(RULE, " ").replace(DOTS, "…").replace(EMPHASIS, "").trim()
+    : text;
+  if (STARTS_WITH_WORD.test(said)) return said;
   said = said.replace(BULLET, "").trim();
   return isSpeakable(said) ? said : "";
 }
 
 export function applyReadings(text: string, start: number, readings: readonly Reading[]): string {
+  if (readings.length === 0) return text;
   const end = start + text.length;
   let said = "";
   let position = 0;
-  for (let i = 0; i < readings.length; i++) {
-    const reading = readings[i] as Reading;
+  for (const reading of readings) {
     const from = reading.start;
     if (from >= end) break;
     // One that began in an earlier sentence was said there.
     if (from >= start) said += text.slice(position, from - start) + reading.spoken;
     position = reading.end - start;
   }
-  return position === 0 && said === "" ? text : (said + text.slice(position)).trim();
+  return (said + text.slice(position)).replaceAll("  ", " ").trim();
 }

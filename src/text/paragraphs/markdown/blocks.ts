@@ -1,82 +1,79 @@
 import type { Env, Token } from "markdown-it";
 
-import { inBatches, type Batches } from "@/src/text/batches";
-import { withoutInvisibles, withUnixLineEnds } from "@/src/text/characters";
-import { codeParagraphs, type CodeEvidence } from "@/src/text/paragraphs/markdown/code";
+import { cleanLines } from "@/src/text/characters";
+import { languageOf } from "@/src/text/language";
+import { MAX_SENTENCE_CHARS } from "@/src/text/limits";
+import { codeOrProse } from "@/src/text/paragraphs/markdown/code";
 import { frontMatterOf } from "@/src/text/paragraphs/markdown/frontMatter";
 import { htmlParagraphs } from "@/src/text/paragraphs/markdown/html";
-import {
-  closedTagsIn,
-  inlineParagraphs,
-  joinParagraphs,
-} from "@/src/text/paragraphs/markdown/inline";
+import { closedTagsIn, inlineParagraphs } from "@/src/text/paragraphs/markdown/inline";
 import { proseParagraphs } from "@/src/text/paragraphs/markdown/lines";
 import { blockTokens, environmentOf } from "@/src/text/paragraphs/markdown/parser";
-import type { Paragraph } from "@/src/text/paragraphs/paragraph";
+import { joinParagraphs, type Paragraph } from "@/src/text/paragraphs/paragraph";
 import { tableParagraphs } from "@/src/text/paragraphs/tables";
+import { formulaOf } from "@/src/text/spoken/formula";
 
 const BULLET = "• ";
 const TASK_BOX = /^\[([ xX])\] /;
 const HEADING_ID = / \{#[\w-]+\}$/;
 const INTERNAL_LINK = /^(?:[\d.]+ )?\**\[[^[\]]+\]\(#[^()]*\)\**$/;
-const NO_LANGUAGE = /^\s*(?:(?:plain)?te?xt|plain|markdown|md)?\s*$/i;
 const CELL_BORDER = /(?<!\\)\|/;
 /** A longer text above a ruled line is a paragraph and a divider. */
 const UNDERLINED_HEADING = /^.{0,100}[^.。:]$/;
 
 /** The paragraphs of Markdown, read only as far as they are pulled. */
-export function* markdownBatchesOf(raw: string): Batches<Paragraph> {
-  const text = withUnixLineEnds(withoutInvisibles(raw));
+export function* markdownParagraphsOf(raw: string): Iterable<Paragraph> {
+  const text = cleanLines(raw);
   const frontMatter = frontMatterOf(text);
-  yield frontMatter?.paragraphs ?? [];
+  yield* frontMatter?.paragraphs ?? [];
   const source = text.slice(frontMatter?.end);
   const env = environmentOf(source);
   const closedTags = closedTagsIn(source);
-  const hasInternalLinks = source.includes("](#");
+  // It tells the language of the words that the voice adds to a formula or a table.
+  let textBefore = source.slice(0, MAX_SENTENCE_CHARS);
+  // A list item's bullet or number, until the text that it goes before.
+  let marker = "";
   for (const tokens of blockTokens(source)) {
-    yield* inBatches(paragraphsOfTokens(tokens, env, closedTags, hasInternalLinks));
+    const contentsLinks = contentsLinksIn(tokens);
+    for (let i = 0; i < tokens.length; i++) {
+      const token = tokens[i] as Token;
+      const { type, content } = token;
+      if (type === "inline") {
+        const opening = tokens[i - 1];
+        const isHeading =
+          opening?.type === "heading_open" &&
+          (opening.markup[0] === "#" || UNDERLINED_HEADING.test(content));
+        if (isHeading) yield* headingParagraphs(marker.replace(BULLET, "") + content, env);
+        else if (!contentsLinks.has(token))
+          yield* proseParagraphs(withMarker(marker, content), env);
+        else yield { ...joinParagraphs(inlineParagraphs(marker + content, env)), kind: "aside" };
+        marker = "";
+        textBefore = content.slice(0, MAX_SENTENCE_CHARS);
+      } else if (type === "list_item_open") {
+        const { info, markup } = token;
+        marker = marker.replace(BULLET, "") + (info === "" ? BULLET : `${info}${markup} `);
+      } else if (marker !== "" && (token.nesting !== 1 || type === "table_open")) {
+        if (/\d/.test(marker)) yield { text: marker.trim() };
+        marker = "";
+      }
+      if (type === "fence" || type === "code_block") yield* codeOrProse(token);
+      else if (type === "html_block") yield* htmlParagraphs(content, env, closedTags);
+      else if (type === "formula") yield* formulaParagraphs(content, textBefore);
+      else if (type === "table_open") {
+        const rows: string[] = [];
+        for (let part = token; part.type !== "table_close"; part = tokens[++i] as Token) {
+          if (part.type === "tr_open") rows.push(part.content);
+        }
+        yield* pipeTableParagraphs(rows, env, textBefore);
+      }
+    }
   }
 }
 
-function* paragraphsOfTokens(
-  tokens: Token[],
-  env: Env,
-  closedTags: ReadonlySet<string>,
-  hasInternalLinks: boolean,
-): Iterable<Paragraph> {
-  const contentsLinks = hasInternalLinks ? contentsLinksIn(tokens) : null;
-  // A list item's bullet or number, until the text that it goes before.
-  let marker = "";
-  for (let i = 0; i < tokens.length; i++) {
-    const token = tokens[i] as Token;
-    const { type, content } = token;
-    if (type === "inline") {
-      const opening = tokens[i - 1];
-      const isHeading =
-        opening?.type === "heading_open" &&
-        (opening.markup[0] === "#" || UNDERLINED_HEADING.test(content));
-      if (isHeading) yield* headingParagraphs(marker.replace(BULLET, "") + content, env);
-      else if (!contentsLinks?.has(token)) yield* proseParagraphs(withMarker(marker, content), env);
-      else yield { ...joinParagraphs(inlineParagraphs(marker + content, env)), kind: "aside" };
-      marker = "";
-    } else if (type === "list_item_open") {
-      const { info, markup } = token;
-      marker = marker.replace(BULLET, "") + (info === "" ? BULLET : `${info}${markup} `);
-    } else if (token.nesting !== 1 || type === "table_open") {
-      if (marker !== "" && /\d/.test(marker)) yield { text: marker.trim() };
-      marker = "";
-    }
-    if (type === "fence") yield* codeParagraphs(content, evidenceOfFence(token));
-    else if (type === "code_block") yield* codeParagraphs(content, "doubtful");
-    else if (type === "html_block") yield* htmlParagraphs(content, env, closedTags);
-    else if (type === "table_open") {
-      const rows: string[] = [];
-      for (let part = token; part.type !== "table_close"; part = tokens[++i] as Token) {
-        if (part.type === "tr_open") rows.push(part.content);
-      }
-      yield* pipeTableParagraphs(rows, env);
-    }
-  }
+function formulaParagraphs(tex: string, textBefore: string): Paragraph[] {
+  const { shown: text, spoken } = formulaOf(tex);
+  const reading = { start: 0, end: text.length, spoken: spoken[languageOf(textBefore) ?? "en"] };
+  return text === "" ? [] : [{ text, readings: [reading] }];
 }
 
 /** Items in a row that only link to places in the text are its table of contents. */
@@ -101,27 +98,22 @@ function headingParagraphs(content: string, env: Env): Paragraph[] {
   return [{ ...joinParagraphs(words), kind: "heading" }, ...asides];
 }
 
-function evidenceOfFence({ map, content, markup, info }: Token): CodeEvidence {
-  const [first = 0, end = 0] = map ?? [];
-  const isClosed = end - first > content.replace(/\n$/, "").split("\n").length + 1;
-  if (!isClosed || (markup[0] !== "`" && !/^\w/.test(info))) return "doubtful";
-  return NO_LANGUAGE.test(info) ? "likely" : "certain";
-}
-
 /** The rows are split here, because markdown-it drops the cells that the header lacks. */
-function* pipeTableParagraphs(sourceLines: string[], env: Env): Iterable<Paragraph> {
+function* pipeTableParagraphs(
+  sourceLines: string[],
+  env: Env,
+  textBefore: string,
+): Iterable<Paragraph> {
   const lines = sourceLines.map((line) => line.replace(/^[\s>]+/, "").trimEnd());
   // Text that follows without a blank line is no row.
   const rowCount = lines.map((line) => line.includes("|")).lastIndexOf(true) + 1;
   const [header = [], ...rows] = lines.slice(0, rowCount).map((line) => cellsOf(line, env));
-  yield* tableParagraphs(header, rows);
+  yield* tableParagraphs(header, rows, textBefore);
   if (rowCount < lines.length) yield* proseParagraphs(lines.slice(rowCount).join("\n"), env);
 }
 
 function cellsOf(row: string, env: Env): Paragraph[] {
-  const cells = row.includes("\\|")
-    ? row.split(CELL_BORDER).map((cell) => cell.replaceAll("\\|", "|"))
-    : row.split("|");
+  const cells = row.split(CELL_BORDER).map((cell) => cell.replaceAll("\\|", "|"));
   if (cells[0] === "") cells.shift();
   if (cells.length > 1 && cells.at(-1) === "") cells.pop();
   return cells.map((cell) => joinParagraphs(inlineParagraphs(cell, env)));

@@ -1,49 +1,52 @@
-import { withoutInvisibles } from "@/src/text/characters";
+import type { Token } from "markdown-it";
+
 import type { Paragraph } from "@/src/text/paragraphs/paragraph";
 import { plainParagraphsOf } from "@/src/text/paragraphs/plainParagraphs";
 
+/** What follows a fence: "js", "js:tide.js" or "js {2}". Anything else there is the block's text. */
+const LANGUAGE = /^[a-z][\w+#-]*(?:[:,]\S+| *\{.*\}| +\w+=.*)?$/;
+const NO_CODE_LANGUAGE = /^(?:(?:plain)?te?xt|plain|markdown|md|e?mail)?$/i;
 const CODE_SIGNS =
   /[{}=<>\\|]|\w\(|[\w)];$(?<![a-z] [a-z]+;)|^\s*(?:[$#%] |\/[/*])| --?[a-z]|^\s*[a-z]\w*: \S*$/;
-/** What notes and mail have too: "Ann -> the deck", a quoted line, "<ann@example.com>". */
-const SIGNS_OF_NOTES = / [-=]+> (?![^]*[;{(])|^\s*> |<[^\s<>]+@[^\s<>]+>/g;
-const ENDS_SENTENCE = /(?:[a-z]+,? ){2}[A-Za-z]+[.!?]["”]?$|[ぁ-ん][。！？]」?$/;
+/** What notes and mail have too: "Ann -> the deck", a quote, an address, "Ann | Sales", a rule. */
+const SIGNS_OF_NOTES = / [-=]+> (?![^]*[;{(])|^\s*> |<[^\s<>]+@[^\s<>]+>| \| (?![a-z])|={4,}/g;
+const COMMENT = /^\s*(?:[#%*;]|\/[/*]|-[-a-z])/;
+const ENDS_SENTENCE =
+  /(?:[a-z]+,? [^ ]+ |[a-z]+ )[A-Za-z\d]+[.!?]["”]?$|[ぁ-ん][。！？]」?$|[でま]す$/;
 const JUDGED_CHARS = 4000;
 const JUDGED_LINE_CHARS = 200;
 const SENTENCE_END_CHARS = 60;
 
-/**
- * What the marks around a block say that it is. Indentation, a line of tildes or a fence that is
- * never closed may as well hold prose. Chat answers put letters in a fence that names no language.
- */
-export type CodeEvidence = "certain" | "likely" | "doubtful";
-
-export function codeParagraphs(content: string, evidence: CodeEvidence): Iterable<Paragraph> {
-  if (evidence !== "certain") {
-    const lines = content
-      .slice(0, JUDGED_CHARS)
-      .split("\n")
-      .filter((line) => line.trim() !== "");
-    const isProse = evidence === "likely" ? readsAsProse(lines) : !looksLikeCode(lines);
-    if (isProse) return plainParagraphsOf(content);
-  }
-  const text = withoutInvisibles(content)
-    .replace(/^\s*\n/, "")
-    .trimEnd();
+export function codeParagraphs(content: string): Paragraph[] {
+  const text = content.replace(/^\s*\n/, "").trimEnd();
   return text === "" ? [] : [{ text, kind: "code" }];
+}
+
+/**
+ * Only a closed fence that names a language is surely code. Chat answers put letters in one that
+ * names none, and indentation, tildes or a fence that is never closed may hold any prose.
+ */
+export function codeOrProse({ map, content, markup, info }: Token): Iterable<Paragraph> {
+  const [first = 0, end = 0] = map ?? [];
+  const isClosed = end - first > content.replace(/\n$/, "").split("\n").length + 1;
+  const label = info.trim();
+  const namesText = NO_CODE_LANGUAGE.test(label);
+  if (isClosed && !namesText && LANGUAGE.test(label)) return codeParagraphs(content);
+  const text = namesText ? content : `${label}\n${content}`;
+  const lines = text.slice(0, JUDGED_CHARS).match(/^.*\S/gm) ?? [];
+  const others = lines.filter((line) => !isSentence(line));
+  const codeLines = others.filter(hasCodeSigns).length;
+  const isProse =
+    others.length < lines.length
+      ? 2 * codeLines <= lines.length
+      : 2 * codeLines < lines.length && !(isClosed && markup[0] === "`");
+  return isProse ? plainParagraphsOf(text) : codeParagraphs(text);
+}
+
+function isSentence(line: string): boolean {
+  return ENDS_SENTENCE.test(line.slice(-SENTENCE_END_CHARS)) && !COMMENT.test(line);
 }
 
 function hasCodeSigns(line: string): boolean {
   return CODE_SIGNS.test(line.slice(0, JUDGED_LINE_CHARS).replace(SIGNS_OF_NOTES, " "));
-}
-
-function looksLikeCode(lines: string[]): boolean {
-  return 2 * lines.filter(hasCodeSigns).length >= lines.length;
-}
-
-/** It has whole sentences, and no sign of code at all. */
-function readsAsProse(lines: string[]): boolean {
-  return (
-    lines.some((line) => ENDS_SENTENCE.test(line.trimEnd().slice(-SENTENCE_END_CHARS))) &&
-    !lines.some(hasCodeSigns)
-  );
 }

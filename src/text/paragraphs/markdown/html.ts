@@ -1,10 +1,10 @@
 import type { Env } from "markdown-it";
 
 import { codeParagraphs } from "@/src/text/paragraphs/markdown/code";
-import { inlineParagraphs, joinParagraphs } from "@/src/text/paragraphs/markdown/inline";
+import { inlineParagraphs } from "@/src/text/paragraphs/markdown/inline";
 import { proseParagraphs } from "@/src/text/paragraphs/markdown/lines";
 import { decodeEntities } from "@/src/text/paragraphs/markdown/parser";
-import type { Paragraph } from "@/src/text/paragraphs/paragraph";
+import { joinParagraphs, type Paragraph } from "@/src/text/paragraphs/paragraph";
 import { tableParagraphs } from "@/src/text/paragraphs/tables";
 
 const CODE_TAG = /^\s*<(pre|script|style)\b/i;
@@ -24,7 +24,7 @@ export function* htmlParagraphs(
   const tableEnd = html.lastIndexOf("</table>");
   let restStart = 0;
   if (codeEnd >= 0) {
-    yield* codeParagraphs(decodeEntities(html.slice(0, codeEnd).replace(TAGS, "")), "certain");
+    yield* codeParagraphs(decodeEntities(html.slice(0, codeEnd).replace(TAGS, "")));
     restStart = codeEnd;
   } else if (tableStart >= 0 && tableStart < tableEnd) {
     const [caption = "", ...rows] = html.slice(tableStart, tableEnd).split(ROW);

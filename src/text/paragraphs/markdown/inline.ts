@@ -1,20 +1,18 @@
 import type { Env, Token } from "markdown-it";
 
-import type { Language, TextKind } from "@/src/data/model";
+import type { TextKind } from "@/src/data/model";
 import { readRuby } from "@/src/text/paragraphs/aozora";
 import { withoutInvisibles } from "@/src/text/characters";
-import { formulaOf } from "@/src/text/spoken/formula";
 import { decodeEntities, inlineTokens } from "@/src/text/paragraphs/markdown/parser";
 import type { Paragraph, Reading } from "@/src/text/paragraphs/paragraph";
 
-const MAY_HAVE_MARKS = /[\\`*_~[<&$\n《]/;
+const MAY_HAVE_MARKS = /[\\`*_~[<&\n《｜]/;
 /** What the rules for sentences and citations would misread. An address is still said as its host. */
 const CODE_TO_PROTECT = /^(?!.*:\/\/).*[[(.!?*]|^_$/;
-const FOOTNOTE_MARK = /\[\^[^\s[\]]{1,50}\]/g;
+const FOOTNOTE_MARK = /\[\^([^\s[\]]{1,50})\]/;
 
 const TAG = /^<(\/?)([A-Za-z][\w-]*)/;
 const CLOSING_TAG = /<\/([A-Za-z][\w-]*)/g;
-const NO_TAGS: ReadonlySet<string> = new Set();
 const VOID_TAG = /^(?:br|hr|img|wbr)$/;
 const BLOCK_TAG =
   /^(?:br|hr|p|div|h[1-6]|[oud]l|li|d[td]|table|t[rdh]|caption|details|summary|blockquote|center|section|fig\w+)$/;
@@ -23,7 +21,6 @@ const ALT = /\salt=(?:"([^"]*)"|'([^']*)')/;
 const RUBY_MARKS: Record<string, string> = { "<ruby": "｜", "<rt": "《", "</rt": "》" };
 
 export function closedTagsIn(source: string): ReadonlySet<string> {
-  if (!source.includes("</")) return NO_TAGS;
   return new Set(Array.from(source.matchAll(CLOSING_TAG), ([, name = ""]) => name.toLowerCase()));
 }
 
@@ -40,34 +37,13 @@ export function inlineParagraphs(
     const text = source.trim();
     return text === "" ? [] : [{ text }];
   }
-  const writer = new InlineWriter(
-    closedTags ?? closedTagsIn(source),
-    env.language === "ja" ? "ja" : "en",
-  );
+  const writer = new InlineWriter(closedTags ?? closedTagsIn(source));
   for (const token of inlineTokens(source, env)) writer.add(token);
   return writer.finish();
 }
 
-/** Paragraphs run together as one, which may be empty: the text of a heading or a cell. */
-export function joinParagraphs(parts: Paragraph[]): Paragraph {
-  const first = parts[0];
-  if (first !== undefined && parts.length === 1)
-    return { text: first.text, readings: first.readings };
-  const readings: Reading[] = [];
-  let text = "";
-  for (const part of parts) {
-    if (text !== "") text += " ";
-    for (const { start, end, spoken } of part.readings ?? []) {
-      readings.push({ start: text.length + start, end: text.length + end, spoken });
-    }
-    text += part.text;
-  }
-  return { text, readings };
-}
-
 class InlineWriter {
   private readonly closedTags: ReadonlySet<string>;
-  private readonly language: Language;
   private readonly paragraphs: Paragraph[] = [];
   private readonly pictures: string[] = [];
   private text = "";
@@ -77,9 +53,9 @@ class InlineWriter {
   private linkStart: number | null = null;
   private isRubyFallback = false;
   private isInExponent = false;
+  private isCrossedOut = false;
 
-  constructor(closedTags: ReadonlySet<string>, language: Language) {
-    this.language = language;
+  constructor(closedTags: ReadonlySet<string>) {
     this.closedTags = closedTags;
   }
 
@@ -94,10 +70,9 @@ class InlineWriter {
           token.content,
           CODE_TO_PROTECT.test(token.content) ? token.content.trim() : undefined,
         );
-      case "math": {
-        const { shown, spoken } = formulaOf(token.content);
-        return this.write(shown, spoken[this.language]);
-      }
+      case "s_open":
+      case "s_close":
+        return this.crossOut(token.type === "s_open");
       case "softbreak":
       case "hardbreak":
         return this.linkStart === null && this.kind === "prose"
@@ -118,26 +93,27 @@ class InlineWriter {
 
   finish(): Paragraph[] {
     this.endParagraph();
-    if (this.pictures.length === 0) return this.paragraphs;
     const text = this.pictures.join(" ").replace(/\s+/g, " ").trim();
     if (text !== "") this.paragraphs.push({ text, kind: "aside" });
     return this.paragraphs;
   }
 
   private writeText(content: string): void {
-    let position = 0;
-    if (content.includes("[^")) {
-      for (const { 0: mark, index } of content.matchAll(FOOTNOTE_MARK)) {
-        this.write(content.slice(position, index));
-        this.write(mark.replace("^", ""), "");
-        position = index + mark.length;
-      }
-    }
-    this.write(content.slice(position));
+    content.split(FOOTNOTE_MARK).forEach((part, i) => {
+      if (i % 2 === 0) this.write(part);
+      else this.write(`[${part}]`, "");
+    });
+  }
+
+  /** Crossed-out words are not said. They keep their tildes, since the Reader has no such type. */
+  private crossOut(isStart: boolean): void {
+    this.write("~~", "");
+    this.isCrossedOut = isStart;
   }
 
   /** White space is held back, so that none is left where a mark or a picture stood. */
-  private write(content: string, spoken?: string): void {
+  private write(content: string, reading?: string): void {
+    const spoken = this.isCrossedOut ? "" : reading;
     if (this.isRubyFallback || content === "") return;
     const words = content.trim();
     if (words[0] !== content[0]) this.needsSpace = true;
@@ -161,9 +137,8 @@ class InlineWriter {
   }
 
   private addTag(html: string): void {
-    const [opening, slash, tagName] = TAG.exec(html) ?? [];
-    // A comment or a declaration.
-    if (opening === undefined || tagName === undefined) return;
+    if (/^<!(?:--|doctype)/i.test(html)) return;
+    const [opening = "", slash, tagName = ""] = TAG.exec(html) ?? [];
     const name = tagName.toLowerCase();
     const isMarkup = this.closedTags.has(name) || VOID_TAG.test(name) || /=["']|\/>$/.test(html);
     if (!isMarkup) return this.write(html.replace(/\s+/g, " "));
@@ -171,6 +146,7 @@ class InlineWriter {
     if (/^h\d$/.test(name)) this.kind = slash ? "prose" : "heading";
     if (name === "img") this.pictures.push(decodeEntities(ALT.exec(html)?.slice(1).join("") ?? ""));
     if (name === "rp" || name === "rt" || name === "ruby") this.isRubyFallback = opening === "<rp";
+    if (/^(?:del|s|strike)$/.test(name)) this.crossOut(slash === "");
     if (name === "sup") this.markExponent(slash === "");
     this.write(RUBY_MARKS[opening] ?? "");
   }
@@ -185,10 +161,8 @@ class InlineWriter {
   private endParagraph(): void {
     const { text, readings, kind } = this;
     if (text !== "") {
-      const mayHaveRuby = readings.length === 0 && text.includes("《");
-      for (const paragraph of mayHaveRuby ? readRuby(text) : [{ text, readings }]) {
-        this.paragraphs.push(kind === "prose" ? paragraph : { ...paragraph, kind });
-      }
+      const paragraph = readings.length === 0 ? readRuby(text) : { text, readings };
+      this.paragraphs.push(kind === "prose" ? paragraph : { ...paragraph, kind });
     }
     this.text = "";
     this.readings = [];

@@ -1,6 +1,5 @@
 import type { Env } from "markdown-it";
 
-import { flatten, linesOf, transform } from "@/src/text/batches";
 import { wholeCharacterEnd } from "@/src/text/characters";
 import { joinWrappedLines } from "@/src/text/paragraphs/hardWraps";
 import { hasJapanese } from "@/src/text/language";
@@ -12,11 +11,12 @@ import type { Paragraph } from "@/src/text/paragraphs/paragraph";
 
 const MIN_WRAPPED_CHARS = 35;
 
-const STARTS_WITH_MARK = /^\s*[[:]/;
+const IS_PLAIN_LINE = /^(?!\s*[[:])[^\n]{0,20000}$/;
 const FOOTNOTE = /^\[\^[^\s[\]]{1,50}\]:/;
 const BEFORE_FOOTNOTE = /\n(?=\[\^[^\s[\]]{1,50}\]:)/;
 /** The lines around a note of a documentation site, ":::tip Title", and GitHub's "[!NOTE]". */
-const CONTAINER_MARK = /^:{3,}(?: ?[a-z-]+(?: alert$)?)?/;
+const CONTAINER_MARK =
+  /^:{3,}(?: ?(?:tip|note|info|warning|caution|danger|details|message(?: alert)?)\b)?/;
 const ALERT_MARK = /^\[!([A-Za-z]+)\]/;
 /** More than the few words of an item in a bare list. */
 const PHRASE = /,$|^(?:\S+ ){4}/;
@@ -29,29 +29,16 @@ const STARTS_WITH_LABEL =
   /^\*\*[^*]{1,40}(?::\*\*|\*\*:)|^[A-Z][\w ]{0,20}: |^[\u2190-\u2bff\ud83c-\ud83e|]/;
 
 /** The paragraphs of the lines of one Markdown paragraph. */
-export function proseParagraphs(
+export function* proseParagraphs(
   source: string,
   env: Env,
   closedTags?: ReadonlySet<string>,
 ): Iterable<Paragraph> {
-  const isOrdinaryLine =
-    source.length <= 2 * LONG_PARAGRAPH_CHARS &&
-    !source.includes("\n") &&
-    !STARTS_WITH_MARK.test(source);
-  return (isOrdinaryLine ? inlineParagraphs : paragraphsOfLines)(source, env, closedTags);
-}
-
-function* paragraphsOfLines(
-  source: string,
-  env: Env,
-  closedTags?: ReadonlySet<string>,
-): Iterable<Paragraph> {
+  if (IS_PLAIN_LINE.test(source)) return yield* inlineParagraphs(source, env, closedTags);
   for (const part of withoutDefinitions(source, env).split(BEFORE_FOOTNOTE)) {
     const isFootnote = FOOTNOTE.test(part);
-    const lines = isFootnote ? part.replace("]:", "] ") : part;
-    for (const batch of batchesOf(
-      flatten(joinWrappedLines(transform(linesOf(lines), addLine), isSoftWrap)),
-    )) {
+    const lines = (isFootnote ? part.replace("]:", "] ") : part).split("\n").flatMap(trimmedLine);
+    for (const batch of batchesOf(joinWrappedLines(lines, isSoftWrap))) {
       for (const paragraph of inlineParagraphs(batch, env, closedTags)) {
         yield isFootnote ? { ...paragraph, kind: "aside" } : paragraph;
       }
@@ -59,15 +46,12 @@ function* paragraphsOfLines(
   }
 }
 
-/** Trimmed, with "" wherever a paragraph must end. */
-function addLine(line: string, lines: string[]): void {
+/** With "" wherever a paragraph must end. */
+function trimmedLine(line: string): string[] {
   const text = line.trim();
-  if (CONTAINER_MARK.test(text) || ALERT_MARK.test(text)) {
-    lines.push("", text.replace(CONTAINER_MARK, "").replace(ALERT_MARK, alertLabel).trim(), "");
-  } else {
-    lines.push(text);
-    if (HARD_BREAK.test(line.slice(-2))) lines.push("");
-  }
+  const label = text.replace(CONTAINER_MARK, "").replace(ALERT_MARK, alertLabel).trim();
+  if (label !== text) return ["", label, ""];
+  return HARD_BREAK.test(line.slice(-2)) ? [text, ""] : [text];
 }
 
 function alertLabel(_: string, name: string): string {

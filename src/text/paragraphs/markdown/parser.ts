@@ -1,17 +1,20 @@
 import MarkdownIt, { type Env, type StateBlock, type StateInline, type Token } from "markdown-it";
 
 import { hasJapanese } from "@/src/text/language";
-import { inlineMath, mathBlock } from "@/src/text/paragraphs/markdown/math";
 
 /** markdown-it drops whatever is nested past its own limit, so lines stay text before that. */
 const MAX_LEVEL = 24;
 /** How much is parsed in one step, unless a single block is longer. */
 const WINDOW_CHARS = 8000;
 
-const COMPARISON = /^>[\d=]/;
+/** A comparison is no quotation, and "~~~ Later ~~~" is no fence. */
+const ONLY_TEXT = />[\d=]|~~~+[^~\n]+~/y;
+/** TeX between two `$$`, with nothing else on their lines. */
+const FORMULA = /\$\$((?:[^$\n]|\n(?! *[\n>])){1,2000})\$\$ *$/my;
+const TEX_COMMAND = /\\[a-zA-Z]+(?:\{[^{}]*\})?/g;
+const PROSE = /[A-Za-z]{3}[,.]?\s[A-Za-z]{2}|[A-Za-z]{2}\s[A-Za-z]{3}|[ぁ-ん]/;
 /** Not the remark in "[Ann](CEO)", "[Lunch](12:30)" or "[重要](必読)". */
 const LINK_TARGET = /^(?:[./#]|$)|[A-Za-z][/#:]|[./_-][A-Za-z]/;
-const KANA = /[ぁ-ん]/;
 const LATIN_OR_DIGIT = /[A-Za-z\d]/;
 
 /** The line "[label]: address", and not "[Ann]: Hello." or a footnote. */
@@ -27,17 +30,18 @@ markdown.disable("reference");
 markdown.normalizeLink = markdown.normalizeLinkText = (address) => address;
 markdown.validateLink = (address) => LINK_TARGET.test(address);
 markdown.block.ruler.before("table", "literal_line", literalLine);
-markdown.block.ruler.before("table", "math_block", mathBlock, { alt: ["paragraph"] });
-markdown.inline.ruler.before("escape", "math", inlineMath);
+markdown.block.ruler.before("table", "formula", formulaBlock, { alt: ["paragraph"] });
 markdown.inline.State = class extends markdown.inline.State {
   /** By CommonMark's rules 2*3*4 would become 234, and **「港」**です would keep its marks. */
   override scanDelims(start: number, canSplitWord: boolean): ReturnType<StateInline["scanDelims"]> {
     const run = super.scanDelims(start, canSplitWord);
+    const asText = { ...run, can_open: false, can_close: false };
+    if (this.src[start] === "~" && run.length !== 2) return asText;
     const before = this.src.charAt(start - 1);
     const after = this.src.charAt(start + run.length);
     if (LATIN_OR_DIGIT.test(before) && LATIN_OR_DIGIT.test(after)) {
       const isInsideWord = run.length > 1 && !/\d/.test(before + after);
-      return isInsideWord ? run : { ...run, can_open: false, can_close: false };
+      return isInsideWord ? run : asText;
     }
     if (run.length < 2 || !canSplitWord || !hasJapanese(before + after)) return run;
     return { ...run, can_open: /\S/.test(after), can_close: /\S/.test(before) };
@@ -46,29 +50,35 @@ markdown.inline.State = class extends markdown.inline.State {
 
 function literalLine(state: StateBlock, line: number): boolean {
   const start = (state.bMarks[line] ?? 0) + (state.tShift[line] ?? 0);
-  const isComparison =
-    state.src[start] === ">" && COMPARISON.test(state.src.slice(start, start + 2));
-  if (state.level < MAX_LEVEL && !isComparison) return false;
+  ONLY_TEXT.lastIndex = start;
+  if (state.level < MAX_LEVEL && !ONLY_TEXT.test(state.src)) return false;
   state.push("inline", "", 0).content = state.src.slice(start, state.eMarks[line]);
   state.line = line + 1;
   return true;
 }
 
-/** What the inline parser needs to know of the whole text: its links' labels, and its language. */
-export function environmentOf(source: string): Env {
-  const references = source.includes("]:") ? referencesOf(source) : {};
-  return { references, language: KANA.test(source) ? "ja" : "en" };
+/** A "formula" token, whose content is its TeX. Between the `$$` of two prices there is none. */
+function formulaBlock(state: StateBlock, first: number, end: number, silent: boolean): boolean {
+  FORMULA.lastIndex = (state.bMarks[first] ?? 0) + (state.tShift[first] ?? 0);
+  const tex = FORMULA.exec(state.src)?.[1] ?? "";
+  if (!/[\\^_=+]/.test(tex) || PROSE.test(tex.replace(TEX_COMMAND, ""))) return false;
+  const next = first + tex.split("\n").length;
+  if (next > end || silent) return next <= end;
+  Object.assign(state.push("formula", "", 0), { content: tex, map: [first, next] });
+  state.line = next;
+  return true;
 }
 
-/** "[Ann]: 3.5" has the form of a definition too, so in doubt a link must use its label. */
-function referencesOf(source: string): NonNullable<Env["references"]> {
+/** The defined links. "[Ann]: 3.5" has their form too, so in doubt a link must use its label. */
+export function environmentOf(source: string): Env {
+  if (!source.includes("]:")) return { references: {} };
   const used = new Set(Array.from(source.matchAll(LINK_LABEL), ([, label = ""]) => keyOf(label)));
   const references: NonNullable<Env["references"]> = {};
   for (const [line, label = ""] of source.matchAll(LINK_DEFINITION)) {
     const key = keyOf(label);
     if (used.has(key) || EVIDENT_ADDRESS.test(line)) references[key] = { href: "", title: "" };
   }
-  return references;
+  return { references };
 }
 
 function keyOf(label: string): string {
@@ -76,7 +86,6 @@ function keyOf(label: string): string {
 }
 
 export function withoutDefinitions(source: string, { references }: Env): string {
-  if (!source.includes("]:")) return source;
   return source.replace(LINK_DEFINITION, (line, label: string) =>
     references?.[keyOf(label)] === undefined ? line : "",
   );
