@@ -24,6 +24,7 @@ test.each([
     "ja ja",
     "ja",
   ],
+  ["He said, 「大丈夫？」 and smiled.", "en", "en"],
   ["I saw 千と千尋の神隠し today.", "en", "en"],
   ["ありがとう means thanks.", "en", "en"],
   ["He whispered 「さようなら」", "en", "en"],

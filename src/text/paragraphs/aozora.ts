@@ -11,15 +11,16 @@ const STRESSED = /《《((?:[^《》]|《[^《》]{1,100}》){1,200})》》/g;
 const DOTS = "[・･﹅﹆、丶●○◦•]{1,100}";
 /** How pixiv writes ruby and stress. */
 const TAGGED_RUBY = /\[\[(?:rb|emphasismark): *([^\s>\]][^>\]]{0,49}?) *> *([^\]]{1,100})\]\]/g;
-/** After a bar, ruby covers all that follows it. In round brackets only kana are a reading. */
-const BARRED_RUBY = `[｜|](?!\\s)([^｜|《》]{1,50}?)(?<!\\s)(?:《(?:${DOTS}|([^《》]{1,100}))》|[(（](?:${DOTS}|([ぁ-ヿ]{1,50}))[)）])`;
+/** After a bar, ruby covers all that follows it, and its reading may be anything. */
+const BARRED_RUBY = `[｜|](?!\\s)([^｜|《》]{1,50})(?<!\\s)《(?:${DOTS}|([^《》]{1,100}))》`;
 const KANJI = "[\\u3400-\\u9fff\\uf900-\\ufaff々〆〇ヶ〓]|[\\ud840-\\ud87f][\\udc00-\\udfff]";
 /** After a kind of work, anything but that word's own reading is a title: 絵画《ひまわり》. */
 const TITLE =
   "(?<=(?:絵画|映画|作品|歌劇|彫刻|代表作)《)(?!(?:かいが|えいが|さくひん|かげき|ちょうこく|だいひょうさく)》)";
 /** Else ruby covers one run of kanji or Latin letters, and must be kana: 絵画《睡蓮》 is a title. */
 const PLAIN_RUBY = `《(?!${TITLE})(?<=((?:${KANJI}){1,20}|[A-Za-z\\dＡ-Ｚａ-ｚ０-９]{1,30})《)([ぁ-ヿ ／″＼]{1,50})》`;
-const RUBY = new RegExp(`${BARRED_RUBY}|《(?<=[^\\s]《)${DOTS}》|${PLAIN_RUBY}`, "g");
+/** A bar right before the brackets says that they are no ruby. */
+const RUBY = new RegExp(`${BARRED_RUBY}|｜(?=《)|《(?<=[^\\s]《)${DOTS}》|${PLAIN_RUBY}`, "g");
 
 /** Aozora Bunko's files begin with a block that explains their notation. */
 export function withoutLegend(raw: string): string {
@@ -41,7 +42,7 @@ export function hasHeadingNote(line: string): boolean {
 /** Turns ruby into readings, and removes the marks of stress. */
 export function readRuby(source: string): Paragraph {
   let marked = source.includes("[[") ? source.replace(TAGGED_RUBY, "｜$1《$2》") : source;
-  if (!/[《｜|]/.test(marked)) return { text: source };
+  if (!marked.includes("《")) return { text: source };
   if (marked.includes("《《")) marked = marked.replace(STRESSED, "$1");
   const readings: Reading[] = [];
   let text = "";
@@ -49,8 +50,8 @@ export function readRuby(source: string): Paragraph {
   for (let match = RUBY.exec(marked); match !== null; match = RUBY.exec(marked)) {
     text += marked.slice(position, match.index) + (match[1] ?? "");
     position = RUBY.lastIndex;
-    const base = match[1] ?? match[4] ?? "";
-    const spoken = match[2] ?? match[3] ?? match[5];
+    const base = match[1] ?? match[3] ?? "";
+    const spoken = match[2] ?? match[4];
     if (spoken) readings.push({ start: text.length - base.length, end: text.length, spoken });
   }
   text = (text + marked.slice(position)).trimEnd();

@@ -6,6 +6,8 @@ const MIN_CHARS = 9;
 /** Widths are in half-width columns, so a kanji takes two. */
 const MIN_RAGGED_WIDTH = 22;
 const MIN_WIDTH_OF_LONE_LINE = 36;
+/** Whole sentences up to this width often have the same width by chance. */
+const MAX_SHORT_WIDTH = 50;
 const MAX_WIDTH = 140;
 /** Lines that were wrapped by hand, or between words, differ a little. */
 const FULL_SHARE = 0.88;
@@ -43,7 +45,9 @@ export function japaneseJoiner(
   const isList = startsBlock(next) && nearby.filter(startsBlock).length > 1;
   const isCut = isList
     ? !startsBlock(firstLine) && flush.filter((other) => !startsBlock(other)).length > 2
-    : flush.length > 1;
+    : flush.some(
+        (other) => other !== line && (!endsWithStop(other) || widthOf(other) > MAX_SHORT_WIDTH),
+      );
   if (!isCut && (startsBlock(next) || !isWrappedByHand(line, next, firstLine))) return null;
   const seam = line.slice(-1) + next.charAt(0);
   if (!/[A-Za-z,][A-Za-z]/.test(seam)) return "";
@@ -61,7 +65,7 @@ function leadsToFullStop(line: string, following: string[]): boolean {
     later.length < FULL_SHARE * line.length &&
     !later.endsWith("、");
   const last = following.find((later) => FULL_STOP.test(later) || isShort(later));
-  return last === undefined ? following.join("").includes("、") : FULL_STOP.test(last);
+  return last === undefined ? /[、。]/.test(line + following[0]) : FULL_STOP.test(last);
 }
 
 /** The lines of prose that end where this one does, in columns or in characters. */

@@ -8,6 +8,7 @@ import { applyReadings } from "@/src/text/spoken/spokenForm";
 const MAX_SPOKEN_ROWS = 20;
 /** A name is repeated in every row. Even 75 such names in a sentence fit what an engine accepts. */
 const MAX_NAME_CHARS = 40;
+const SAMPLE_CHARS = 2000;
 
 /** Voices pass over these signs or name their shapes, and in a cell they are the whole answer. */
 const YES = /^[✓✔✅☑○◯〇⭕]\ufe0f?$/;
@@ -26,7 +27,8 @@ export function tableParagraphs(
 ): Paragraph[] {
   const allRows = header === null ? rows : [header, ...rows];
   const sample = allRows.slice(0, MAX_SPOKEN_ROWS).flatMap((row) => row.map(({ text }) => text));
-  const language = languageOf(sample.join("\n")) ?? languageOf(textBefore) ?? "en";
+  const language =
+    languageOf(sample.join("\n").slice(0, SAMPLE_CHARS)) ?? languageOf(textBefore) ?? "en";
   const isUsed: boolean[] = [];
   for (const row of allRows) row.forEach(({ text }, column) => (isUsed[column] ||= text !== ""));
   const used = (row: Paragraph[]): Paragraph[] => row.filter((_, column) => isUsed[column]);

@@ -15,5 +15,7 @@ export function endsJapaneseSentence({ before, marks, closers, after }: Boundary
   // A title inside a sentence: 映画『君の名は。』公開
   if (closers.startsWith("』") && before.lastIndexOf("『") > 0) return false;
   if (closers === "" && /[。｡．.]/.test(marks)) return true;
+  // A quotation inside an English sentence.
+  if (closers !== "" && /^,? [a-z]/.test(after)) return false;
   return !QUOTING.test(after) && !PARTICLE.test(after);
 }

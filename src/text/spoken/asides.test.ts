@@ -125,6 +125,8 @@ describe.each(
     ["We meet again soon.", "Next Meeting: 5 May 2026, Room 4"],
     ["Good luck!", "J. Smith joined the board in March 2024."],
     ["Questions?", "Dr. Hale answers at https://example.com/ask."],
+    ["[TODO] Rotate the keys", "- Next Meeting: 5 May 2026, Room 4"],
+    ["Thanks, Ann Hale, March 2024", "2026年までに鍵を更新し、報告してください"],
     ["以上です。", "提出期限：2026年3月31日（必着）"],
   ])("gets its cue, and %j after it is said", (...after) => {
     const said = spoken(["It is done.", "## References", ...entries, ...after].join("\n\n"));

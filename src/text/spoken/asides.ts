@@ -49,7 +49,7 @@ const STARTS_WITH_NUMBER = /^[\d０-９第]/;
 /** A printed page number on a line of its own. */
 const PAGE_LINE = /^(?:([-–—－]) ?[\d０-９]{1,3} ?\1|Page \d+ of \d+)$/;
 
-const REFERENCE_NUMBER = /^(?:[[［][\w+０-９]{1,10}[\]］]|[\^↑])/;
+const REFERENCE_NUMBER = /^(?:[[［][A-Za-z+]{0,7}[\d０-９]{1,4}[a-z]?[\]］]|[\^↑])/;
 const SOURCE_DETAIL =
   /\b(?:1[5-9]|20)\d\d[a-z]?\b|[１２][０９][０-９]{2}|(?:昭和|平成|令和).{1,2}年|https?:|\bdoi\b|ISBN|\bpp?\. ?\d|[Ii]bid\b|』/;
 /** A date or an address that belongs to a sentence: "by 5 May 2026", "at https:", 2026年3月. */
@@ -62,7 +62,8 @@ const ENTRY_PUNCTUATION = /[,.;("“，．、（「『]/;
 /** "Security Notice:"; authors have initials or commas. */
 const LABEL = /^(?:[A-Z][a-z]+ ?){1,4}:|^[^,，、「『（(]{1,8}：\s?http/;
 /** A full stop after kana; or, as in a note without one, a topic at the start: 次回は… */
-const JAPANESE_SENTENCE = /[ぁ-ん][。．！？](?![」』])|^[ァ-ヿ一-鿿]{1,8}は[^,，、「『（(]*$/;
+const JAPANESE_SENTENCE =
+  /[ぁ-ん][。．！？](?![」』])|(?:[でま]す|さい|こと)$|^[ァ-ヿ一-鿿]{1,8}は[^,，、「『（(]*$/;
 
 const CONTENTS: ListType = {
   isEntry: ({ text, kind }, gap) =>
@@ -163,7 +164,12 @@ function looksLikeReference(text: string): boolean {
   if (text.length > MAX_REFERENCE_CHARS) return false;
   if (REFERENCE_NUMBER.test(text)) return true;
   const hasDetail = SOURCE_DETAIL.test(text.replace(DETAIL_IN_PROSE, ""));
-  return hasDetail && ENTRY_PUNCTUATION.test(text) && !LABEL.test(text) && !readsAsProse(text);
+  return (
+    hasDetail &&
+    ENTRY_PUNCTUATION.test(text) &&
+    !LABEL.test(text.slice(markerLength(text))) &&
+    !readsAsProse(text)
+  );
 }
 
 /** Not the title of a work, which may stand alone where its entry was cut. */
@@ -180,6 +186,6 @@ function readsAsProse(text: string): boolean {
   const words = (opening?.[0] ?? "").split(" ", 8);
   const [first = ""] = words;
   if (/^[a-z]/.test(first) || /^In$/.test(first)) return /[a-z] [a-z]{2,}[.!?]$/.test(text);
-  if (SENTENCE_OPENERS.has(first) && !/^(?:The|An?)$/.test(first)) return true;
+  if (SENTENCE_OPENERS.has(first.replace(",", "")) && !/^(?:The|An?)$/.test(first)) return true;
   return words.some((word) => /^[a-z]/.test(word) && !NAME_PARTICLE.test(word));
 }

@@ -10,10 +10,10 @@ const CITATION = `[[［](?:${NUMBERS}|(?<=\\S.)[a-z]|(?:note |nb |注釈? ?)\\d{
 const CITATIONS = `${CITATION}(?:(?:, ?|[–-])?${CITATION}){0,30}(?![a-z])`;
 /** After punctuation or a Japanese word's ending, in words, or as a paper sets it. Not "cell[2]". */
 const SURE_MARK =
-  /(?<=[.,;!?"”。、」ぁ-ん])|.[^\]］]*(?:[a-z]{2}|[一-鿿])|(?<![\w)\]]).\d\d?(?:[,–-] ?\d\d?)*.(?:[.,;。、–]|$)|(?<= )\[1\]/y;
+  /(?<=[.,;!?"”。、」ぁ-ん] ?)|.[^\]］]*(?:[a-z]{2}|[一-鿿])|(?<![\w)\]]).\d\d?(?:[,–-] ?\d\d?)*.(?:[.,;。、–]|$)|(?<= )\[1\]/y;
 /** Where a page of the printed book began: "[Pg 84]", "[Page xii]", "[p. 84]". */
 const PAGE_MARK =
-  "\\[(?:[Pp]g\\.?|PG|(?<!(?:[Ss]ee|on|at) .)(?:[Pp]age|p\\.)) ?(?:\\d{1,4}|[ivxlc]{1,7})\\]";
+  "\\[(?:[Pp]g\\.?|PG|(?<!(?:[Ss]ee|on|at) .)(?:[Pp]age|p\\.)) ?(?:\\d{1,4}|[ivxlc]{1,7})\\]|\\[newpage\\]";
 /** "Hale", "van der Berg", "O'Neill"; but not the start of a date. */
 const SURNAME =
   "(?!(?:Jan|Febr)uary|(?:March|April|May|June|July|August|Spring|Summer|Autumn|Fall|Winter)\\b|(?:Septem|Octo|Novem|Decem)ber)" +

@@ -3,6 +3,7 @@ import { shown, spoken } from "@/test-support/text";
 import { sentencesOf } from "@/src/text/sentences/sentences";
 
 test.each([
+  ["Tides vary, [6] by day. [17]", "Tides vary, by day."],
   ["Tides vary.[12]", "Tides vary."],
   ["Tides vary [1]–[4], [7] by day [2, 3].", "Tides vary by day."],
   ["Tides vary.[citation needed]", "Tides vary."],

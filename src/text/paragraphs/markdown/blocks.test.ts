@@ -98,6 +98,11 @@ test.each([
     "We sail at six.",
   ],
   ["下書きです。\n\n```\n会議は木曜に変わります\n山田 | 総務部\n```", "会議は木曜に変わります"],
+  ["A draft:\n\n```\nDear Sam,\nSee you there\nAnn\n```", "See you there"],
+  [
+    "Mind this:\n\n```note\nThe server will restart at noon.\n```",
+    "The server will restart at noon.",
+  ],
 ])("the words in and on a fence or a divider are said: %j", (raw, words) => {
   expect(spoken(raw).join("¦")).toContain(words);
 });
@@ -249,6 +254,11 @@ test("a very long line is parsed in parts that end with a sentence", () => {
   expect(parts.length).toBeGreaterThan(3);
   expect(parts.every((part) => part.endsWith("waited."))).toBe(true);
   expect(parts.join(" ")).toBe("The ferry waited. ".repeat(3000).trim());
+});
+
+test("tildes that draw out a word cross nothing out", () => {
+  const raw = "ありがと~~また行こうね~~楽しかった";
+  expect(spoken(raw)).toEqual([raw]);
 });
 
 test("plain text that only looks like Markdown keeps its characters", () => {

@@ -11,11 +11,11 @@ const CODE_SIGNS =
 /** What notes and mail have too: "Ann -> the deck", a quote, an address, "Ann | Sales", a rule. */
 const SIGNS_OF_NOTES = / [-=]+> (?![^]*[;{(])|^\s*> |<[^\s<>]+@[^\s<>]+>| \| (?![a-z])|={4,}/g;
 const COMMENT = /^\s*(?:[#%*;]|\/[/*]|-[-a-z])/;
-const ENDS_SENTENCE =
-  /(?:[a-z]+,? [^ ]+ |[a-z]+ )[A-Za-z\d]+[.!?]["”]?$|[ぁ-ん][。！？]」?$|[でま]す$/;
+const ENDS_SENTENCE = /[a-z],? [A-Za-z\d]+[.!?]["”]?$|[ぁ-ん][。！？]」?$/;
+/** A line of a letter need not have a stop. */
+const STARTS_SENTENCE = /^[A-Z][a-z]* [a-z]+ [a-z]+(?:[ ,.]|$)|^[^ -~]{2,20}[ぁ-ん]/;
 const JUDGED_CHARS = 4000;
 const JUDGED_LINE_CHARS = 200;
-const SENTENCE_END_CHARS = 60;
 
 export function codeParagraphs(content: string): Paragraph[] {
   const text = content.replace(/^\s*\n/, "").trimEnd();
@@ -23,17 +23,18 @@ export function codeParagraphs(content: string): Paragraph[] {
 }
 
 /**
- * Only a closed fence that names a language is surely code. Chat answers put letters in one that
- * names none, and indentation, tildes or a fence that is never closed may hold any prose.
+ * Chat answers put letters in fences, and indentation, tildes or a fence that is never closed may
+ * hold any prose. So the lines decide, and the surer the marks, the more of them must be sentences.
  */
 export function codeOrProse({ map, content, markup, info }: Token): Iterable<Paragraph> {
   const [first = 0, end = 0] = map ?? [];
   const isClosed = end - first > content.replace(/\n$/, "").split("\n").length + 1;
   const label = info.trim();
   const namesText = NO_CODE_LANGUAGE.test(label);
-  if (isClosed && !namesText && LANGUAGE.test(label)) return codeParagraphs(content);
-  const text = namesText ? content : `${label}\n${content}`;
+  const namesCode = isClosed && !namesText && LANGUAGE.test(label);
+  const text = namesText || namesCode ? content : `${label}\n${content}`;
   const lines = text.slice(0, JUDGED_CHARS).match(/^.*\S/gm) ?? [];
+  if (namesCode && !lines.every((line) => STARTS_SENTENCE.test(line))) return codeParagraphs(text);
   const others = lines.filter((line) => !isSentence(line));
   const codeLines = others.filter(hasCodeSigns).length;
   const isProse =
@@ -44,7 +45,8 @@ export function codeOrProse({ map, content, markup, info }: Token): Iterable<Par
 }
 
 function isSentence(line: string): boolean {
-  return ENDS_SENTENCE.test(line.slice(-SENTENCE_END_CHARS)) && !COMMENT.test(line);
+  if (COMMENT.test(line)) return false;
+  return STARTS_SENTENCE.test(line) || ENDS_SENTENCE.test(line);
 }
 
 function hasCodeSigns(line: string): boolean {

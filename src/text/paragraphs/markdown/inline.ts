@@ -6,7 +6,7 @@ import { withoutInvisibles } from "@/src/text/characters";
 import { decodeEntities, inlineTokens } from "@/src/text/paragraphs/markdown/parser";
 import type { Paragraph, Reading } from "@/src/text/paragraphs/paragraph";
 
-const MAY_HAVE_MARKS = /[\\`*_~[<&\n《｜]/;
+const MAY_HAVE_MARKS = /[\\`*_~[<&\n《]/;
 /** What the rules for sentences and citations would misread. An address is still said as its host. */
 const CODE_TO_PROTECT = /^(?!.*:\/\/).*[[(.!?*]|^_$/;
 const FOOTNOTE_MARK = /\[\^([^\s[\]]{1,50})\]/;
