@@ -121,7 +121,7 @@ test("a place in a text that is not stored is not saved, so the item still opens
   await savePlace(place);
   for (const lost of [
     { ...place, track: { ...place.track, variant: "summary" } },
-    { ...place, sentence: { ...place.sentence, index: 10 } },
+    { ...(await placeAt("a", 5)), track: { ...place.track, extent: { sentenceCount: 11 } } },
   ]) {
     await savePlace(lost);
     expect(await loadPlace("a")).toEqual(played(place));

@@ -7,8 +7,8 @@ import { withReserve } from "@/src/storage/engine/reserve";
 import { updateReadState } from "@/src/storage/queries/queue";
 import { selectPage, selectTrack } from "@/src/storage/queries/tracks";
 
-/** A repair may have taken away the text that the player is still reading from its buffer. */
-const ITEM_WITH_SENTENCE = `liveItem WHERE id = :itemId AND :sentenceIndex < iif(
+/** A repair may have shortened and renumbered the text that the player still has in its buffer. */
+const ITEM_WITH_TEXT = `liveItem WHERE id = :itemId AND :sentenceCount = iif(
   :variant = 'original', sentenceCount, (SELECT sentenceCount FROM summary WHERE itemId = :itemId)
 )`;
 
@@ -41,7 +41,7 @@ export async function savePlayingPlace(place: Place): Promise<void> {
       `REPLACE INTO progress
         (itemId, variant, sentenceIndex, readsSkipped, charOffset, tick, updatedAt)
       SELECT id, :variant, :sentenceIndex, :readsSkipped, :charStart, :tickStart, :now
-      FROM ${ITEM_WITH_SENTENCE}`,
+      FROM ${ITEM_WITH_TEXT}`,
       { itemId: place.track.item.id, ...toParams(place), charStart, tickStart, now: Date.now() },
     ),
   );
@@ -65,7 +65,7 @@ export async function saveReturnPlace(place: ReturnPlace | null): Promise<void> 
     return db.run(
       `REPLACE INTO returnPlace (id, itemId, variant, sentenceIndex, readsSkipped, leftAt, heardSeconds)
       SELECT 1, id, :variant, :sentenceIndex, :readsSkipped, :leftAt, :heardSeconds
-      FROM ${ITEM_WITH_SENTENCE}`,
+      FROM ${ITEM_WITH_TEXT}`,
       { itemId: place.track.item.id, ...toParams(place), leftAt, heardSeconds },
     );
   });
@@ -114,6 +114,7 @@ async function selectPlace(db: Connection, itemId: string, row: PlaceRow): Promi
 function toParams({ track, sentence, readsSkipped }: Place): Params {
   return {
     variant: track.variant,
+    sentenceCount: track.extent.sentenceCount,
     sentenceIndex: sentence.index,
     readsSkipped: readsSkipped ? 1 : 0,
   };
