@@ -97,7 +97,7 @@ export function unreadTicks(): Promise<number> {
     const total = await db.first<{ ticks: number }>(
       `SELECT total(iif(variant = 'summary', summaryTicks, ticks) - ticksHeard) AS ticks
       FROM (${SELECT_ENTRIES} 
-        WHERE readState = 'unread' AND +queueOrder IN (SELECT queueOrder FROM ${TO_PLAY}))`,
+        WHERE readState = 'unread' AND queueOrder IN (SELECT queueOrder FROM ${TO_PLAY}))`,
     );
     return total?.ticks ?? 0;
   });
