@@ -1,6 +1,6 @@
 import { DefaultTheme, NavigationContainer, type Theme } from "@react-navigation/native";
 import { createNativeStackNavigator } from "@react-navigation/native-stack";
-import type { ReactElement } from "react";
+import type { ReactElement, ReactNode } from "react";
 
 import { linking } from "@/app/platform";
 import { Tabs } from "@/app/Tabs";
@@ -27,21 +27,23 @@ function navigationTheme({ dark, colors }: AppTheme): Theme {
   };
 }
 
+export function Navigation({ children }: { children: ReactNode }): ReactElement {
+  const theme = navigationTheme(useAppTheme());
+  return (
+    <NavigationContainer linking={linking} theme={theme} documentTitle={{ enabled: false }}>
+      {children}
+    </NavigationContainer>
+  );
+}
+
 export function RootStack(): ReactElement {
   useToastExpiry();
-  const theme = useAppTheme();
-  const animation = theme.animation.scale === 0 ? "fade" : "default";
+  const animation = useAppTheme().animation.scale === 0 ? "fade" : "default";
   return (
-    <NavigationContainer
-      linking={linking}
-      theme={navigationTheme(theme)}
-      documentTitle={{ enabled: false }}
-    >
-      <Stack.Navigator screenOptions={{ headerShown: false, animation }}>
-        <Stack.Screen name="Tabs" component={Tabs} />
-        <Stack.Screen name="Add" component={AddScreen} />
-        <Stack.Screen name="Reader" component={ReaderScreen} />
-      </Stack.Navigator>
-    </NavigationContainer>
+    <Stack.Navigator screenOptions={{ headerShown: false, animation }}>
+      <Stack.Screen name="Tabs" component={Tabs} />
+      <Stack.Screen name="Add" component={AddScreen} />
+      <Stack.Screen name="Reader" component={ReaderScreen} />
+    </Stack.Navigator>
   );
 }

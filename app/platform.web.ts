@@ -3,6 +3,7 @@ import { InteractionManager, type ViewStyle } from "react-native";
 import { enableScreens } from "react-native-screens";
 
 import type { RootStackParamList } from "@/src/hooks/navigation";
+import type { Language } from "@/src/locales";
 
 const FRAME_MS = 16;
 
@@ -18,6 +19,11 @@ export const linking: LinkingOptions<RootStackParamList> = {
   getPathFromState: () => "/",
   getStateFromPath: () => undefined,
 };
+
+/** Browsers choose the kanji's forms and a screen reader's voice by it. */
+export function setDocumentLanguage(language: Language): void {
+  document.documentElement.lang = language;
+}
 
 /** Browsers report no font scale, so the bar grows with its labels. */
 export function tabBarStyle(minHeight: number): ViewStyle {

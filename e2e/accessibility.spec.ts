@@ -49,7 +49,7 @@ for (const colorScheme of ["light", "dark"] as const) {
       await pasteItem(page, "今日は晴れです。");
       await expectUsable(page);
       await button(page, "Play").click();
-      await button(page, "More actions").first().click();
+      await button(page, "More actions, Alpha").click();
       await expectUsable(page);
       await button(page, "Close").click();
       await actOn(page, "Beta", "Delete");
@@ -81,10 +81,10 @@ for (const colorScheme of ["light", "dark"] as const) {
 
 test("a keyboard works a row's menu and a switch", async ({ page }) => {
   await openWithItems(page, ["Alpha"]);
-  await button(page, "More actions").press("Enter");
+  await button(page, "More actions, Alpha").press("Enter");
   await expect(button(page, "Close")).toBeFocused();
   await page.keyboard.press("Escape");
-  await expect(button(page, "More actions")).toBeFocused();
+  await expect(button(page, "More actions, Alpha")).toBeFocused();
 
   await tab(page, "Settings").press("Enter");
   await page.getByRole("switch", { name: "Auto-continue" }).press("Space");

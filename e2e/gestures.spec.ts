@@ -29,7 +29,8 @@ for (const [name, pointerOf] of Object.entries({ mouse, finger })) {
       await expectOrder(page, ["Beta", "Gamma", "Alpha"]);
       await dragRow(pointer, row(page, "Gamma"), row(page, "Beta"));
       await expectOrder(page, ["Gamma", "Beta", "Alpha"]);
-      await expect(page.getByTestId("continue-card")).toContainText("Gamma");
+      await button(page, "All").click();
+      await expectOrder(page, ["Gamma", "Beta", "Alpha"]);
 
       await openApp(page);
       await expectOrder(page, ["Gamma", "Beta", "Alpha"]);
@@ -57,8 +58,12 @@ for (const [name, pointerOf] of Object.entries({ mouse, finger })) {
       await expect(page.getByText("Beta two.")).toBeVisible();
     });
 
-    test("rows can be dragged after the card above them has gone", async ({ page }) => {
+    test("rows can be dragged after the card above them has gone", async ({ page, speech }) => {
       const pointer = await pointerOf(page);
+      await button(page, "Play").click();
+      await speech.finish("Alpha one");
+      await button(page, "Stop").click();
+      await expect(page.getByTestId("continue-card")).toBeVisible();
       await button(page, "Play").click();
       await expect(page.getByTestId("continue-card")).toBeHidden();
       await dragRow(pointer, row(page, "Alpha"), row(page, "Beta"));
@@ -83,13 +88,13 @@ for (const [name, pointerOf] of Object.entries({ mouse, finger })) {
 
     test("a drag that jumps past the first row puts its row at the top", async ({ page }) => {
       const pointer = await pointerOf(page);
-      const card = await centreOf(page.getByTestId("continue-card"));
+      const above = await centreOf(page.getByTestId("unread-total"));
       const { y } = await centreOf(row(page, "Gamma"));
       await (await liftRow(pointer, row(page, "Gamma"))).moveTo(y - 30);
-      await pointer.move(card);
+      await pointer.move(above);
       await expect
         .poll(async () => (await row(page, "Gamma").boundingBox())!.y)
-        .toBeLessThan(card.y);
+        .toBeLessThan(above.y);
       await pointer.up();
       await expectOrder(page, ["Gamma", "Alpha", "Beta"]);
     });
@@ -105,7 +110,7 @@ for (const [name, pointerOf] of Object.entries({ mouse, finger })) {
           await tab(page, "Backlog").click();
         }
         await button(page, "Play").click();
-        await expect(page.getByTestId("continue-card")).toBeHidden();
+        await expect(page.getByTestId("mini-player")).toBeVisible();
         const pointer = await pointerOf(page);
         const { y } = await centreOf(row(page, "Beta"));
         const drag = await liftRow(pointer, row(page, "Gamma"));
@@ -128,6 +133,27 @@ for (const [name, pointerOf] of Object.entries({ mouse, finger })) {
   });
 }
 
+test.describe("a touch that the system cancels", () => {
+  test.use({ hasTouch: true });
+
+  for (const moved of [false, true]) {
+    test(`puts a ${moved ? "dragged" : "lifted"} row back, and frees the list`, async ({
+      page,
+    }) => {
+      await openWithItems(page, ["Alpha", "Beta", "Gamma"]);
+      const pointer = await finger(page);
+      const { y } = await centreOf(row(page, "Gamma"));
+      const before = await row(page, "Alpha").boundingBox();
+      const drag = await liftRow(pointer, row(page, "Alpha"));
+      if (moved) await drag.moveTo(y);
+      await pointer.cancel();
+      await expect.poll(() => row(page, "Alpha").boundingBox()).toEqual(before);
+      await dragRow(pointer, row(page, "Gamma"), row(page, "Beta"));
+      await expectOrder(page, ["Alpha", "Gamma", "Beta"]);
+    });
+  }
+});
+
 test("a dropped row is never drawn back in its old place", async ({ page }) => {
   await openWithItems(page, ["Alpha", "Beta", "Gamma"]);
   const tops = await row(page, "Alpha").evaluateHandle((alpha) => {
@@ -141,7 +167,8 @@ test("a dropped row is never drawn back in its old place", async ({ page }) => {
   });
   const middle = (await row(page, "Beta").boundingBox())!.y;
   await dragRow(mouse(page), row(page, "Alpha"), row(page, "Gamma"));
-  await expect(page.getByTestId("continue-card")).toContainText("Beta");
+  await expectOrder(page, ["Beta", "Gamma", "Alpha"]);
+  await row(page, "Alpha").click({ trial: true });
   const seen = await tops.jsonValue();
   expect(seen.length).toBeGreaterThan(1);
   expect(Math.min(...seen)).toBeGreaterThan(middle);
@@ -163,9 +190,9 @@ test.describe("on a short touch screen", () => {
   test("a finger scrolls the list, and can then drag in it", async ({ page }) => {
     await openWithItems(page, ["Alpha", "Beta", "Gamma", "Delta", "Omega"]);
     const pointer = await finger(page);
-    await expect(row(page, "Delta")).not.toBeInViewport();
+    await expect(row(page, "Omega")).not.toBeInViewport({ ratio: 0.5 });
     await swipe(pointer, row(page, "Beta"), { x: 0, y: -360 });
-    await expect(row(page, "Delta")).toBeInViewport();
+    await expect(row(page, "Omega")).toBeInViewport({ ratio: 1 });
 
     await dragRow(pointer, row(page, "Omega"), row(page, "Delta"));
     await expectOrder(page, ["Alpha", "Beta", "Gamma", "Omega", "Delta"]);
@@ -194,14 +221,14 @@ test.describe("in a long list", () => {
       );
     // Scrolled so that only the top quarter of a row shows.
     await rows(page).first().hover();
-    await page.mouse.wheel(0, (await tops())[6]! - listEnd + 25);
-    await expect.poll(async () => Math.round(listEnd - (await tops())[6]!)).toBe(25);
+    await page.mouse.wheel(0, (await tops())[8]! - listEnd + 25);
+    await expect.poll(async () => Math.round(listEnd - (await tops())[8]!)).toBe(25);
     const before = await tops();
 
-    const drag = await liftRow(pointer, rows(page).nth(6), { x: 150, y: listEnd - 12 });
+    const drag = await liftRow(pointer, rows(page).nth(8), { x: 150, y: listEnd - 12 });
     await drag.moveTo(listEnd - 8);
     await page.waitForTimeout(1000);
-    expect((await tops()).slice(0, 6)).toEqual(before.slice(0, 6));
+    expect((await tops()).slice(0, 8)).toEqual(before.slice(0, 8));
     await pointer.up();
     await expect.poll(tops).toEqual(before);
     expect((await titles(page)).slice(0, 9)).toEqual([1, 2, 3, 4, 5, 6, 7, 8, 9]);
@@ -236,7 +263,7 @@ test.describe("a double tap is one action", () => {
     await expect(button(page, "Add")).toBeVisible();
   }
 
-  test("on the card's Play", async ({ page, speech }) => {
+  test("on Play", async ({ page, speech }) => {
     await doubleTap(button(page, "Play"));
     await speech.expectSpeaking("Alpha one");
     await expectBacklog(page);
@@ -259,7 +286,7 @@ test.describe("a double tap is one action", () => {
   });
 
   test("on a button that opens a sheet, and on one that closes it", async ({ page }) => {
-    await doubleTap(button(page, "More actions").first());
+    await doubleTap(button(page, "More actions, Alpha"));
     await doubleTap(button(page, "Move down"));
     await expectBacklog(page);
     await expectOrder(page, ["Beta", "Alpha", "Gamma", "Delta"]);

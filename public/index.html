@@ -18,10 +18,16 @@
       #root {
         display: flex;
       }
+      /* The list keeps its rows in place by itself, as it has to on a phone. */
+      [data-testid="backlog-list"] {
+        overflow-anchor: none;
+      }
     </style>
   </head>
   <body>
-    <noscript>This app needs JavaScript.</noscript>
+    <noscript
+      >This app needs JavaScript. <span lang="ja">JavaScriptを有効にしてください。</span></noscript
+    >
     <div id="root"></div>
   </body>
 </html>

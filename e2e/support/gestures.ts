@@ -22,14 +22,15 @@ export function mouse(page: Page): Pointer {
 }
 
 /** Real touches, which the browser may turn into a scroll. */
-export async function finger(page: Page): Promise<Pointer> {
+export async function finger(page: Page): Promise<Pointer & { cancel(): Promise<unknown> }> {
   const session = await page.context().newCDPSession(page);
-  const touch = (type: "touchStart" | "touchMove" | "touchEnd", ...touchPoints: Point[]) =>
+  const touch = (type: `touch${"Start" | "Move" | "End" | "Cancel"}`, ...touchPoints: Point[]) =>
     session.send("Input.dispatchTouchEvent", { type, touchPoints });
   return {
     down: (point) => touch("touchStart", point),
     move: (point) => touch("touchMove", point),
     up: () => touch("touchEnd"),
+    cancel: () => touch("touchCancel"),
   };
 }
 

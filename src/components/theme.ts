@@ -56,6 +56,7 @@ export const fontSize = {
   caption: 14,
   aside: 15,
   body: 16,
+  rowTitle: 17,
   title: 18,
   reading: 19,
   heading: 22,
@@ -63,9 +64,13 @@ export const fontSize = {
   display: 40,
 } as const;
 
+/** How far large text enlarges the headers, bars and cards that stand around the content. */
+export const MAX_FRAME_FONT_SCALE = 1.4;
+
 export const textStyles = StyleSheet.create({
   headline: { fontSize: fontSize.headline, fontWeight: "700", lineHeight: 31 },
   title: { fontSize: fontSize.title, fontWeight: "700", lineHeight: 24 },
+  rowTitle: { fontSize: fontSize.rowTitle, fontWeight: "700", lineHeight: 22 },
   body: { fontSize: fontSize.body, lineHeight: 23 },
   caption: { fontSize: fontSize.caption, lineHeight: 20 },
 });

@@ -1,9 +1,9 @@
 import { act, renderHook } from "@testing-library/react-native";
 import { AppState } from "react-native";
 
-import { dismissToast, useToastExpiry, useShownToasts } from "@/src/hooks/useToasts";
+import { useToastExpiry, useShownToasts } from "@/src/hooks/useToasts";
 import { translate } from "@/src/locales";
-import { toastStore, notify } from "@/src/services/toasts";
+import { dismissToast, toastStore, notify } from "@/src/services/toasts";
 
 const saying = (text) => ({ code: "common.verbatim", values: { text } });
 

@@ -4,7 +4,7 @@ import { useStore } from "zustand";
 import { useAnnouncement } from "@/src/hooks/useAnnouncement";
 import { useIsForeground } from "@/src/hooks/useIsForeground";
 import { screenLanguage, translate } from "@/src/locales";
-import { toastStore, type Toast } from "@/src/services/toasts";
+import { dismissToast, toastStore, type Toast } from "@/src/services/toasts";
 
 const ACTION_MS = 6000;
 const SHORT_EXTRA_MS = 1000;
@@ -16,10 +16,6 @@ export function useShownToasts(): { message?: Toast; nextMessage?: Toast; undo?:
   const toasts = useStore(toastStore, (state) => state.toasts);
   const [message, nextMessage] = toasts.filter((toast) => !toast.onLapse);
   return { message, nextMessage, undo: toasts.find((toast) => toast.onLapse) };
-}
-
-export function dismissToast(toast: Toast): void {
-  toastStore.setState(({ toasts }) => ({ toasts: toasts.filter((each) => each !== toast) }));
 }
 
 /** Ends each toast after it has been on screen for its time. Used once, at the root. */

@@ -6,6 +6,7 @@ export const en = {
   summaryFailed: "The summary could not be saved.",
   deleted: "Deleted: {{title}}",
   markedRead: "Marked as read: {{title}}",
+  markedUnread: "Marked as unread: {{title}}",
   skipped: "Skipped: {{title}}",
   skippedItems_one: "{{count}} item skipped",
   skippedItems_other: "{{count}} items skipped",
@@ -13,6 +14,8 @@ export const en = {
   deletedItems_other: "{{count}} items deleted",
   markedReadItems_one: "{{count}} item marked as read",
   markedReadItems_other: "{{count}} items marked as read",
+  markedUnreadItems_one: "{{count}} item marked as unread",
+  markedUnreadItems_other: "{{count}} items marked as unread",
 };
 
 export const ja: typeof en = {
@@ -21,6 +24,7 @@ export const ja: typeof en = {
   summaryFailed: "要約を保存できませんでした。",
   deleted: "削除しました：{{title}}",
   markedRead: "既読にしました：{{title}}",
+  markedUnread: "未読にしました：{{title}}",
   skipped: "スキップしました：{{title}}",
   skippedItems_one: "{{count}}件をスキップ",
   skippedItems_other: "{{count}}件をスキップ",
@@ -28,4 +32,6 @@ export const ja: typeof en = {
   deletedItems_other: "{{count}}件を削除",
   markedReadItems_one: "{{count}}件を既読に変更",
   markedReadItems_other: "{{count}}件を既読に変更",
+  markedUnreadItems_one: "{{count}}件を未読に変更",
+  markedUnreadItems_other: "{{count}}件を未読に変更",
 };

@@ -21,6 +21,10 @@ export function notify(toast: Toast, replaced?: Toast): void {
   toastStore.setState(({ toasts }) => ({ toasts: [...toasts.filter(stays), toast] }));
 }
 
+export function dismissToast(toast: Toast): void {
+  toastStore.setState(({ toasts }) => ({ toasts: toasts.filter((each) => each !== toast) }));
+}
+
 export function notifyFailure(error: unknown, fallback: MessageCode): void {
   notify({ message: messageOf(error, fallback) });
 }

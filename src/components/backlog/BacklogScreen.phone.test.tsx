@@ -1,16 +1,18 @@
 import { fireEvent, screen, within } from "@testing-library/react-native";
 import { selectionAsync } from "expo-haptics";
 
-import { perform, press, showApp } from "@/test-support/screens";
+import { button, perform, press, showApp } from "@/test-support/screens";
 
 import { describeEntry } from "@/src/components/backlog/describeEntry";
+import { changeSettings } from "@/src/services/library/settings";
 import { player } from "@/src/services/player";
 import { saveUnreadyItem } from "@/src/storage/queries/items";
+import { saveReadState } from "@/src/storage/queries/queue";
 import { saveSummary } from "@/src/storage/queries/summaries";
 import { paragraphsOf } from "@/src/text/paragraphs/plainText";
 import { sentencesOf } from "@/src/text/sentences/sentences";
 import { failStatements } from "@/test-support/database";
-import { addItem } from "@/test-support/listening";
+import { addItem, speaking } from "@/test-support/listening";
 import { phone } from "@/test-support/phone";
 
 jest.mock("expo-haptics", () => ({ selectionAsync: jest.fn(async () => {}) }));
@@ -20,6 +22,9 @@ jest.mock("@/src/components/backlog/describeEntry", () => ({
 
 const rows = () => screen.getAllByTestId("item-row");
 const order = () => rows().map((row) => within(row).getByText(/^(Alpha|Beta|Gamma)$/).children[0]);
+
+const actionsOf = (row) => row.props.accessibilityActions.map(({ label }) => label);
+const playingId = () => player.store.getState().place?.track.item.id;
 
 function chooseAction(rowIndex, actionName) {
   fireEvent(rows()[rowIndex], "accessibilityAction", { nativeEvent: { actionName } });
@@ -31,7 +36,7 @@ beforeEach(async () => {
 
 test("a screen reader can do all that the gestures do", async () => {
   await showApp();
-  expect(rows().map((row) => row.props.accessibilityActions.map(({ label }) => label))).toEqual([
+  expect(rows().map(actionsOf)).toEqual([
     ["Play next", "Mark as read", "Move down", "Delete"],
     ["Play next", "Mark as read", "Move up", "Move down", "Delete"],
     ["Play next", "Mark as read", "Move up", "Delete"],
@@ -44,7 +49,57 @@ test("a screen reader can do all that the gestures do", async () => {
   await perform(() => chooseAction(0, "Delete"));
   expect(order()).toEqual(["Beta"]);
   await press("Undo");
-  expect(order()).toEqual(["Gamma", "Beta"]);
+  expect(order()).toEqual(["Alpha", "Gamma", "Beta"]);
+});
+
+test("Read lists the newest first, cannot be reordered, and Undo takes a slip back", async () => {
+  await showApp();
+  for (const index of [1, 0]) await perform(() => chooseAction(index, "Mark as read"));
+  await perform(() => jest.advanceTimersByTime(7000));
+  await press("Read");
+  expect(order()).toEqual(["Alpha", "Beta"]);
+  expect(actionsOf(rows()[1])).toEqual(["Play next", "Mark as unread", "Delete"]);
+  expect(button("More actions, Beta")).toBeOnTheScreen();
+
+  await perform(() => chooseAction(1, "Mark as unread"));
+  expect(order()).toEqual(["Alpha"]);
+  await press("Undo");
+  expect(order()).toEqual(["Alpha", "Beta"]);
+});
+
+test("an item that ended and is still unread shows as heard, and Play passes it", async () => {
+  await showApp();
+  await perform(() => changeSettings({ autoMarkRead: false, autoContinue: false }));
+  await press("Play");
+  while (speaking()) await perform(() => phone.engine.finish());
+  expect(rows()[0]).toHaveTextContent(/Heard/);
+  expect(actionsOf(rows()[0])).toEqual(expect.arrayContaining(["Mark as read", "Mark as unread"]));
+  await press("Play");
+  expect(playingId()).toBe("Beta");
+
+  await perform(() => chooseAction(0, "Mark as unread"));
+  expect(rows()[0]).not.toHaveTextContent(/Heard/);
+  await press("Undo");
+  expect(rows()[0]).toHaveTextContent(/Heard/);
+});
+
+test.each([
+  ["Mark as read", 0],
+  ["Delete", 0],
+  ["Mark as read", 2],
+  ["Delete", 2],
+])("after %s on the playing row, with %d others gone, Undo plays on", async (action, gone) => {
+  for (const id of ["Beta", "Gamma"].slice(0, gone)) await saveReadState(id, "read");
+  await showApp();
+  await press("Play");
+  while (speaking() !== "Two.") await perform(() => phone.engine.finish());
+  await perform(() => chooseAction(0, action));
+  expect(playingId()).toBe(gone ? undefined : "Beta");
+  await press("Undo");
+  expect(player.store.getState()).toMatchObject({
+    status: "playing",
+    place: { track: { item: { id: "Alpha" } }, sentence: { text: "Two." } },
+  });
 });
 
 test("a move shows at once, and is taken back if it cannot be saved", async () => {
@@ -70,7 +125,10 @@ test("rows show a summary's badge, and why a link still waits", async () => {
   await saveSummary("Alpha", 9000, sentencesOf(paragraphsOf("One.")));
   const sourceUrl = "https://www.example.org/tides";
   const link = { id: "link", title: "Tides", sourceType: "web", sourceUrl, fileName: null };
-  await saveUnreadyItem(link, "pending", "There is no connection.");
+  await saveUnreadyItem(link, "pending", {
+    code: "common.verbatim",
+    values: { text: "There is no connection." },
+  });
   await saveUnreadyItem({ ...link, id: "fetching" }, "pending", null);
   await showApp();
   expect(rows()[0]).toHaveTextContent(/Summary/);

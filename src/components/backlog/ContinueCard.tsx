@@ -8,13 +8,16 @@ import { IconAction } from "@/src/components/common/IconAction";
 import { Panel } from "@/src/components/common/Panel";
 import { ProgressLine } from "@/src/components/common/ProgressLine";
 import { UserText } from "@/src/components/common/ItemText";
-import { size, space, textStyles, useAppTheme } from "@/src/components/theme";
+import { MAX_FRAME_FONT_SCALE, size, space, textStyles, useAppTheme } from "@/src/components/theme";
 import type { BacklogEntry } from "@/src/data/model";
 import { useAppNavigation } from "@/src/hooks/navigation";
 import { useEntryProgress } from "@/src/hooks/usePlayer";
 import { useSettings } from "@/src/hooks/useSettings";
+import { t } from "@/src/locales";
 import { player } from "@/src/services/player";
 import { ticksToSeconds } from "@/src/text/sentences/timeline";
+
+const capped = { maxFontSizeMultiplier: MAX_FRAME_FONT_SCALE };
 
 export function ContinueCard({ entry }: { entry: BacklogEntry }): ReactElement {
   const { item } = entry;
@@ -27,16 +30,16 @@ export function ContinueCard({ entry }: { entry: BacklogEntry }): ReactElement {
       <CardButton onPress={() => navigation.navigate("Reader", { itemId: item.id })}>
         <View style={styles.content}>
           <View>
-            <Caption>{ticksHeard > 0 ? "Continue" : "Up next"}</Caption>
-            <UserText numberOfLines={2} style={textStyles.headline}>
+            <Caption {...capped}>{t("backlog.continue")}</Caption>
+            <UserText {...capped} numberOfLines={2} style={textStyles.headline}>
               {item.title}
             </UserText>
           </View>
           <View style={styles.progress}>
             <ProgressLine done={ticksHeard} total={ticks} color={accent} />
             <View style={styles.times}>
-              <Caption>{formatTime(ticksToSeconds(ticksHeard, rate))}</Caption>
-              <Caption>{formatTime(ticksToSeconds(ticks, rate))}</Caption>
+              <Caption {...capped}>{formatTime(ticksToSeconds(ticksHeard, rate))}</Caption>
+              <Caption {...capped}>{formatTime(ticksToSeconds(ticks, rate))}</Caption>
             </View>
           </View>
         </View>
@@ -44,7 +47,7 @@ export function ContinueCard({ entry }: { entry: BacklogEntry }): ReactElement {
       <View style={[styles.play, { backgroundColor: solid }]}>
         <IconAction
           icon="play"
-          label="Play"
+          label={t("common.play")}
           color={onSolid}
           diameter={size.largeTarget}
           onPress={() => player.playItem(item.id)}
@@ -55,7 +58,7 @@ export function ContinueCard({ entry }: { entry: BacklogEntry }): ReactElement {
 }
 
 const styles = StyleSheet.create({
-  card: { marginHorizontal: space.l, marginBottom: space.l },
+  card: { marginHorizontal: space.l, marginBottom: space.s },
   content: { gap: space.s, padding: space.l },
   // Beside the play button, which leaves the title the whole width.
   progress: {

@@ -6,12 +6,12 @@ import { Caption } from "@/src/components/common/Caption";
 import { ProgressLine } from "@/src/components/common/ProgressLine";
 import { SourceIcon, type Playback } from "@/src/components/common/SourceIcon";
 import { UserText } from "@/src/components/common/ItemText";
-import { radius, size, space, textStyles, useAppTheme } from "@/src/components/theme";
+import { layout, radius, size, space, textStyles, useAppTheme } from "@/src/components/theme";
 import type { BacklogEntry } from "@/src/data/model";
 import { sourceLabel } from "@/src/data/model";
 import { useEntryProgress } from "@/src/hooks/usePlayer";
 import { useSettings } from "@/src/hooks/useSettings";
-import { translate } from "@/src/locales";
+import { t, translate } from "@/src/locales";
 
 interface Props {
   entry: BacklogEntry;
@@ -24,30 +24,32 @@ export function RowContent({ entry, playback }: Props): ReactElement {
   const { soft, accent } = sources[item.sourceType];
   const { rate } = useSettings();
   const progress = useEntryProgress(entry);
-  const read = item.readState === "read";
-  const finished = read && progress.ticksHeard === 0;
+  // The item in the player is being heard again, which storage may not show yet.
+  const isHeard = item.isHeard && !playback;
+  const isDone = item.readState === "read" || isHeard;
+  const finished = isDone && progress.ticksHeard === 0;
   return (
     <View style={styles.row}>
       <SourceIcon type={item.sourceType} playback={playback} />
-      <View style={styles.text}>
+      <View style={layout.fill}>
         <UserText
-          numberOfLines={3}
-          style={[textStyles.title, read && { color: colors.onSurfaceVariant }]}
+          numberOfLines={2}
+          style={[textStyles.rowTitle, isDone && { color: colors.onSurfaceVariant }]}
         >
           {item.title}
         </UserText>
         <View style={styles.details}>
-          <Caption numberOfLines={1} style={styles.shrink}>
+          <Caption numberOfLines={1} style={styles.source}>
             {sourceLabel(item)}
-          </Caption>
-          <Caption style={[styles.shrink, styles.state]}>
-            {describeEntry(item, progress, rate)}
           </Caption>
           {entry.summaryState === "ready" && (
             <Caption style={[styles.badge, { backgroundColor: soft, color: accent }]}>
-              Summary
+              {t("backlog.summary")}
             </Caption>
           )}
+          <Caption style={styles.state}>
+            {describeEntry({ ...item, isHeard }, progress, rate)}
+          </Caption>
         </View>
         {item.status !== "ready" && (
           <Caption style={item.status === "failed" && { color: colors.error }}>
@@ -69,16 +71,16 @@ export function RowContent({ entry, playback }: Props): ReactElement {
 }
 
 const styles = StyleSheet.create({
-  row: { flexDirection: "row", gap: space.m, padding: space.l, paddingRight: size.target },
-  text: { flex: 1, gap: space.xxs },
+  row: { flexDirection: "row", gap: space.m, padding: space.m, paddingRight: size.target },
   details: { flexDirection: "row", flexWrap: "wrap", columnGap: space.s },
-  shrink: { flexShrink: 1 },
-  state: { fontWeight: "700" },
+  // It gives way, so that the details keep to one line where they can.
+  source: { flexGrow: 1, flexBasis: size.target },
+  state: { flexShrink: 1, fontWeight: "700" },
   badge: {
     fontWeight: "700",
     paddingHorizontal: space.s,
     borderRadius: radius.card,
     overflow: "hidden",
   },
-  progress: { marginTop: space.s },
+  progress: { marginTop: space.xs },
 });

@@ -7,6 +7,7 @@ import { CardButton } from "@/src/components/common/CardButton";
 import { IconAction } from "@/src/components/common/IconAction";
 import { Sheet } from "@/src/components/common/Sheet";
 import { layout, size, space, textStyles } from "@/src/components/theme";
+import { t } from "@/src/locales";
 
 interface Props {
   title: string;
@@ -18,7 +19,11 @@ export function RowMenu({ title, actions }: Props): ReactElement {
   const [open, setOpen] = useState(false);
   return (
     <>
-      <IconAction icon="dots-vertical" label="More actions" onPress={() => setOpen(true)} />
+      <IconAction
+        icon="dots-vertical"
+        label={t("common.namedAction", { action: t("backlog.moreActions"), title })}
+        onPress={() => setOpen(true)}
+      />
       <Sheet visible={open} title={title} onDismiss={() => setOpen(false)}>
         <ScrollView>
           {actions.map(({ label, icon, run }) => (

@@ -51,10 +51,10 @@ async function lift(index) {
 
 const moveBy = (translationY) => perform(() => pan().onUpdate({ translationY }));
 
-async function drop(translationY) {
+async function drop(translationY, success = true) {
   await perform(() => {
-    pan().onEnd({ translationY });
-    pan().onTouchesUp();
+    pan().onEnd({ translationY }, success);
+    pan()[success ? "onTouchesUp" : "onTouchesCancelled"]();
   });
   for (let wait = 0; wait < 6 && isDragging(); wait++) await perform(() => {});
   await perform(() => {});
@@ -72,6 +72,20 @@ test("the lowest row scrolls the list only once the finger moves towards the edg
   await lift(3);
   await moveBy(40);
   expect(scroll).toHaveBeenCalled();
+});
+
+test("a cancelled touch moves nothing, and ends the drag", async () => {
+  await showItems(4);
+  await lift(0);
+  expect(isDragging()).toBe(true);
+  await perform(() => pan().onTouchesCancelled());
+  expect(isDragging()).toBe(false);
+
+  await lift(0);
+  await moveBy(ROW_HEIGHT);
+  await drop(ROW_HEIGHT, false);
+  expect(isDragging()).toBe(false);
+  expect(await saved()).toEqual([0, 1, 2, 3]);
 });
 
 test("a drag outlasts the end of the playing item", async () => {

@@ -1,7 +1,7 @@
 import type { Item } from "@/src/data/model";
+import { t } from "@/src/locales";
 import { hapticTap } from "@/src/services/haptics";
-import { deleteItem } from "@/src/services/library/deletion";
-import { markReadWithUndo, setReadState } from "@/src/services/library/queue";
+import { deleteWithUndo, markReadWithUndo, markUnreadWithUndo } from "@/src/services/library/queue";
 import { player } from "@/src/services/player";
 
 export interface RowAction {
@@ -17,48 +17,54 @@ export interface RowActions {
   menu: RowAction[];
 }
 
-export interface RowPosition {
-  first: boolean;
-  last: boolean;
+export interface RowMoves {
+  canMoveUp: boolean;
+  canMoveDown: boolean;
   moveBy: (steps: number) => void;
 }
 
-export function rowActions(item: Item, inPlayer: boolean, position: RowPosition): RowActions {
+export function rowActions(item: Item, inPlayer: boolean, moves: RowMoves): RowActions {
   const read = item.readState === "read";
-  const toggleRead = {
-    label: read ? "Mark as unread" : "Mark as read",
-    icon: read ? "undo-variant" : "check",
-    run: () => void setReadState(item.id, read ? "unread" : "read"),
+  const markRead = {
+    label: t("common.markAsRead"),
+    icon: "check",
+    run: () => void markReadWithUndo(item),
+  };
+  const markUnread = {
+    label: t("common.markAsUnread"),
+    icon: "undo-variant",
+    run: () => void markUnreadWithUndo(item),
   };
   const playNext = {
-    label: "Play next",
+    label: t("common.playNext"),
     icon: "playlist-play",
     run: () => {
       hapticTap();
       player.playNext(item);
     },
   };
-  const move = (direction: "up" | "down"): RowAction => ({
-    label: `Move ${direction}`,
-    icon: `arrow-${direction}`,
+  const move = (steps: -1 | 1): RowAction => ({
+    label: t(steps < 0 ? "backlog.moveUp" : "backlog.moveDown"),
+    icon: steps < 0 ? "arrow-up" : "arrow-down",
     run: () => {
       hapticTap();
-      position.moveBy(direction === "up" ? -1 : 1);
+      moves.moveBy(steps);
     },
   });
   const remove = {
-    label: "Delete",
+    label: t("common.delete"),
     icon: "trash-can-outline",
-    run: () => void deleteItem(item.id),
+    run: () => void deleteWithUndo(item.id),
   };
   return {
-    swipeRight: read ? toggleRead : { ...toggleRead, run: () => void markReadWithUndo(item) },
+    swipeRight: read ? markUnread : markRead,
     swipeLeft: remove,
     menu: [
       item.status === "ready" && !inPlayer && playNext,
-      toggleRead,
-      !position.first && move("up"),
-      !position.last && move("down"),
+      !read && markRead,
+      (read || item.isHeard) && markUnread,
+      moves.canMoveUp && move(-1),
+      moves.canMoveDown && move(1),
       remove,
     ].filter((action) => action !== false),
   };

@@ -3,7 +3,14 @@ import { StyleSheet, View } from "react-native";
 
 import { IconAction } from "@/src/components/common/IconAction";
 import { UserText } from "@/src/components/common/ItemText";
-import { layout, size, space, textStyles, useAppTheme } from "@/src/components/theme";
+import {
+  layout,
+  MAX_FRAME_FONT_SCALE,
+  size,
+  space,
+  textStyles,
+  useAppTheme,
+} from "@/src/components/theme";
 import { t } from "@/src/locales";
 
 interface Props {
@@ -32,6 +39,7 @@ export function Header({ title, compact, onBack, children }: Props): ReactElemen
         {title !== undefined && (
           <UserText
             role="heading"
+            maxFontSizeMultiplier={MAX_FRAME_FONT_SCALE}
             numberOfLines={compact ? 1 : undefined}
             style={compact ? textStyles.title : textStyles.headline}
           >

@@ -8,11 +8,14 @@ import { hasJapanese } from "@/src/text/language";
 
 type Props = TextProps & { language: ItemLanguage };
 
+/** For browsers, where the page around it may be Japanese. */
+const ENGLISH = { lang: "en" };
+
 /** Text of an item, in a font that suits its language. */
 export function ItemText({ language, style, ...props }: Props): ReactElement {
   const { colors } = useAppTheme();
-  const LocalizedText = language === "en" ? Text : JapaneseText;
-  return <LocalizedText {...props} style={[{ color: colors.onSurface }, style]} />;
+  const text = { ...props, style: [{ color: colors.onSurface }, style] };
+  return language === "en" ? <Text {...text} {...ENGLISH} /> : <JapaneseText {...text} />;
 }
 
 /** Text with no stored language, such as a title or a preview. */

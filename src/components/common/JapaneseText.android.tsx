@@ -4,11 +4,19 @@ import { useFonts } from "expo-font";
 import type { ReactElement } from "react";
 import { StyleSheet, Text, type TextProps } from "react-native";
 
+import { screenLanguage } from "@/src/locales";
+
+export const japaneseFont = "System";
+
 /**
- * Android draws Chinese forms of kanji unless Japanese is among the device's languages, and React
- * Native cannot give a text a locale. So the app carries a Japanese font.
+ * Android draws Chinese forms of kanji unless Japanese is among the app's languages, and React
+ * Native cannot give a text a locale. So the app carries a Japanese font, which English screens load.
  */
-export function JapaneseText({ style, ...props }: TextProps): ReactElement {
+export function JapaneseText(props: TextProps): ReactElement {
+  return screenLanguage() === "ja" ? <Text {...props} /> : <NotoText {...props} />;
+}
+
+function NotoText({ style, ...props }: TextProps): ReactElement {
   const [loaded] = useFonts({ NotoSansJP_400Regular, NotoSansJP_700Bold });
   const bold = StyleSheet.flatten(style)?.fontWeight === "700";
   const fontFamily = bold ? "NotoSansJP_700Bold" : "NotoSansJP_400Regular";

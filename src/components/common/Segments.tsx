@@ -2,7 +2,14 @@ import type { ReactElement } from "react";
 import { StyleSheet, View } from "react-native";
 import { Text, TouchableRipple } from "react-native-paper";
 
-import { radius, size, space, textStyles, useAppTheme } from "@/src/components/theme";
+import {
+  MAX_FRAME_FONT_SCALE,
+  radius,
+  size,
+  space,
+  textStyles,
+  useAppTheme,
+} from "@/src/components/theme";
 
 interface Props<Value extends string> {
   label: string;
@@ -32,7 +39,10 @@ export function Segments<Value extends string>(props: Props<Value>): ReactElemen
             onPress={() => props.onChange(value)}
             style={[styles.segment, selected && { backgroundColor: colors.primary }]}
           >
-            <Text style={[textStyles.body, styles.label, selected && { color: colors.onPrimary }]}>
+            <Text
+              maxFontSizeMultiplier={MAX_FRAME_FONT_SCALE}
+              style={[textStyles.body, styles.label, selected && { color: colors.onPrimary }]}
+            >
               {label}
             </Text>
           </TouchableRipple>

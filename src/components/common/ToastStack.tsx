@@ -5,9 +5,9 @@ import { Snackbar } from "react-native-paper";
 import { singleTap } from "@/src/components/common/singleTap";
 import { UserText } from "@/src/components/common/ItemText";
 import { layout, radius, size, space, textStyles, useAppTheme } from "@/src/components/theme";
-import { dismissToast, useShownToasts } from "@/src/hooks/useToasts";
+import { useShownToasts } from "@/src/hooks/useToasts";
 import { t, translate } from "@/src/locales";
-import type { Toast } from "@/src/services/toasts";
+import { dismissToast, type Toast } from "@/src/services/toasts";
 
 /** The toasts that are showing, floating over their parent. `style` says where. */
 export function ToastStack({ style }: { style: StyleProp<ViewStyle> }): ReactElement {

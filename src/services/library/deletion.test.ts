@@ -1,22 +1,19 @@
 import { queryClient, queryKeys } from "@/src/data/queryClient";
+import { translate } from "@/src/locales";
 import { onItemRemoved, deleteItem, deleteReadItems } from "@/src/services/library/deletion";
 import { markReadWithUndo, setReadState } from "@/src/services/library/queue";
 import { toastStore } from "@/src/services/toasts";
 import { listBacklog } from "@/src/storage/queries/backlog";
+import { getItem } from "@/src/storage/queries/items";
 import { loadPlace, savePlace } from "@/src/storage/queries/progress";
 import { failStatements, killApp, launch, resetDatabase, tracesOf } from "@/test-support/database";
 import { hooks } from "@/test-support/sqlite/nativeModule";
-import {
-  placeAt,
-  queuedIds,
-  saveItem,
-  source,
-  storedSentences,
-} from "@/test-support/sqlite/samples";
+import { placeAt, queuedIds, saveItem, storedSentences } from "@/test-support/sqlite/samples";
 
 const SECRETS = ["Title of secret", "intranet.example", "of secret goes"];
 
-const toasts = () => toastStore.getState().toasts;
+const toasts = () =>
+  toastStore.getState().toasts.map((toast) => ({ ...toast, message: translate(toast.message) }));
 
 beforeEach(async () => {
   await resetDatabase();
@@ -34,13 +31,13 @@ describe("deleting an item", () => {
     await deleteItem("secret");
     expect(await queuedIds()).toEqual(["first", "last"]);
     expect(toasts()).toMatchObject([
-      { message: "Deleted: Title of secret", action: { label: "Undo" } },
+      { message: "Deleted: Title of secret", action: { label: "common.undo" } },
     ]);
 
     await toasts()[0].action.run();
     await killApp();
     expect(await queuedIds()).toEqual(["first", "secret", "last"]);
-    expect(await loadPlace("secret")).toEqual(place);
+    expect(await loadPlace("secret")).toMatchObject(place);
   });
 
   test("erases it from the files and the cache when the toast lapses", async () => {
@@ -85,10 +82,10 @@ describe("deleting an item", () => {
   });
 
   test("keeps its Undo when an item is then marked as read by a swipe", async () => {
-    await markReadWithUndo(source("secret"));
+    await markReadWithUndo(await getItem("secret"));
     expect(toasts()).toMatchObject([{ message: "Marked as read: Title of secret" }]);
     await deleteItem("secret");
-    await markReadWithUndo(source("last"));
+    await markReadWithUndo(await getItem("last"));
     expect(toasts()).toMatchObject([{ message: "1 item deleted, 2 items marked as read" }]);
     await toasts()[0].action.run();
     expect(await queuedIds("unread")).toEqual(["first", "secret", "last"]);
@@ -126,6 +123,19 @@ test("deleting the read items erases those alone", async () => {
   await deleteReadItems();
   expect(await queuedIds()).toEqual(["first"]);
   expect(tracesOf(...SECRETS, "Title of last")).toEqual([]);
+});
+
+test("deleting the read items withdraws the Undo that it has made void, and no other", async () => {
+  await markReadWithUndo(await getItem("secret"));
+  await deleteReadItems();
+  expect(toasts()).toEqual([]);
+
+  await deleteItem("first");
+  await markReadWithUndo(await getItem("last"));
+  await deleteReadItems();
+  expect(toasts()).toMatchObject([{ message: "Deleted: Title of first" }]);
+  await toasts()[0].action.run();
+  expect(await queuedIds()).toEqual(["first"]);
 });
 
 test.each([

@@ -1,6 +1,6 @@
 import { queryClient, queryKeys } from "@/src/data/queryClient";
 import { edit } from "@/src/services/library/edit";
-import { offerUndo } from "@/src/services/library/undo";
+import { offerUndo, withdrawUndo } from "@/src/services/library/undo";
 import {
   eraseItems,
   hideItem,
@@ -10,15 +10,15 @@ import {
 } from "@/src/storage/queries/deletion";
 
 /** The item can be restored while its toast shows, and is erased when that lapses. */
-export function deleteItem(itemId: string): Promise<void> {
+export function deleteItem(itemId: string, onRestored?: () => void): Promise<void> {
   announceRemoval(itemId);
   return edit(async () => {
     const item = await hideItem(itemId);
     if (item === null) return;
     offerUndo({
-      title: item.title,
+      item,
       outcome: "deleted",
-      undo: () => restore(itemId),
+      undo: () => restore(itemId).then(onRestored),
       finalize: () => erase([itemId]),
     });
   });
@@ -30,6 +30,7 @@ export function deleteReadItems(): Promise<void> {
     const itemIds = await listReadIds();
     itemIds.forEach(announceRemoval);
     await hideItems(itemIds);
+    withdrawUndo(itemIds);
     await erase(itemIds);
   });
 }

@@ -1,6 +1,7 @@
 import { QueryObserver } from "@tanstack/react-query";
 
 import { queryClient, queryKeys } from "@/src/data/queryClient";
+import { translate } from "@/src/locales";
 import { onLibraryChange } from "@/src/storage/engine/changes";
 import { moveItem, setReadState } from "@/src/services/library/queue";
 import { toastStore } from "@/src/services/toasts";
@@ -40,8 +41,8 @@ test("screens and subscribers have each edit by the time it resolves", async () 
 test("a move that fails says why, and leaves the order", async () => {
   failStatements(/^UPDATE item/, "database or disk is full");
   await moveItem("c", null);
-  expect(toastStore.getState().toasts).toEqual([
-    { message: expect.stringMatching(/enough free storage/) },
+  expect(toastStore.getState().toasts.map(({ message }) => translate(message))).toEqual([
+    expect.stringMatching(/enough free storage/),
   ]);
   expect(await queuedIds()).toEqual(["a", "b", "c"]);
 });

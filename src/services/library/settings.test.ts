@@ -47,9 +47,7 @@ test("a change that can't be stored says so, and still applies", async () => {
   failStatements(/^REPLACE/);
   await changeSettings({ rate: 2 });
   expect(settingsStore.getState().rate).toBe(2);
-  expect(toastStore.getState().toasts).toEqual([
-    { message: expect.stringMatching(/couldn't be saved/) },
-  ]);
+  expect(toastStore.getState().toasts).toEqual([{ message: { code: "storage.writeFailed" } }]);
 });
 
 test("only the default view makes screens read again", async () => {

@@ -1,11 +1,12 @@
+import type { Item } from "@/src/data/model";
 import { joinMessages, type Message } from "@/src/locales";
 import { edit } from "@/src/services/library/edit";
-import { notify, type Toast, toastStore } from "@/src/services/toasts";
+import { dismissToast, notify, type Toast, toastStore } from "@/src/services/toasts";
 
-const OUTCOMES = ["deleted", "markedRead", "skipped"] as const;
+const OUTCOMES = ["deleted", "markedRead", "markedUnread", "skipped"] as const;
 
 export interface UndoableEdit {
-  title: string;
+  item: Pick<Item, "id" | "title">;
   outcome: (typeof OUTCOMES)[number];
   undo: () => Promise<void>;
   /** Runs once Undo is no longer offered. */
@@ -16,15 +17,29 @@ let offer: { toast: Toast; edits: UndoableEdit[] } | null = null;
 
 /** Edits join the toast that is showing, so that a second one never takes away the first's Undo. */
 export function offerUndo(latest: UndoableEdit): void {
-  const shown = offer !== null && toastStore.getState().toasts.includes(offer.toast) ? offer : null;
-  const edits = [...(shown?.edits ?? []), latest];
+  showOffer([...shownEdits(), latest]);
+}
+
+/** Takes the edits of items that are gone for good out of the offer. */
+export function withdrawUndo(itemIds: string[]): void {
+  const edits = shownEdits().filter(({ item }) => !itemIds.includes(item.id));
+  if (edits.length > 0) return showOffer(edits);
+  if (offer) dismissToast(offer.toast);
+  offer = null;
+}
+
+function shownEdits(): UndoableEdit[] {
+  return offer && toastStore.getState().toasts.includes(offer.toast) ? offer.edits : [];
+}
+
+function showOffer(edits: UndoableEdit[]): void {
   const toast: Toast = {
     message: describe(edits),
     action: { label: "common.undo", run: () => endOffer(edits, undo) },
     onLapse: () => endOffer(edits, async ({ finalize }) => finalize?.()),
   };
+  notify(toast, offer?.toast);
   offer = { toast, edits };
-  notify(toast, shown?.toast);
 }
 
 async function endOffer(
@@ -48,7 +63,8 @@ async function undo(each: UndoableEdit): Promise<void> {
 
 function describe(edits: UndoableEdit[]): Message {
   const [first, second] = edits;
-  if (first && !second) return { code: `library.${first.outcome}`, values: { title: first.title } };
+  if (first && !second)
+    return { code: `library.${first.outcome}`, values: { title: first.item.title } };
   const counts = OUTCOMES.flatMap((outcome): Message[] => {
     const count = edits.filter((each) => each.outcome === outcome).length;
     return count === 0 ? [] : [{ code: `library.${outcome}Items`, values: { count } }];
