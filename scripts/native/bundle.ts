@@ -5,6 +5,8 @@ import path from "node:path";
 import { test } from "node:test";
 
 import { MODULES_LEFT_OUT } from "@/plugins/withShareSheet";
+import { packagesOf, workOfPackage } from "@/scripts/licences/works";
+import { licences } from "@/src/components/settings/licences.json";
 
 import { runExpo, temporaryFolder } from "./expo";
 
@@ -83,6 +85,13 @@ for (const { name, platform, entry, has, lacks } of BUNDLES) {
         lacks.some((part) => file.includes(part)) || IN_NONE.some((rule) => rule.test(file)),
     );
     assert.deepEqual({ missing, unwanted }, { missing: [], unwanted: [] });
+    const credited = licences.flatMap(({ names }) => names);
+    const works = packagesOf(sources).map((bundled) => workOfPackage(bundled).name);
+    assert.deepEqual(
+      works.filter((work) => !credited.includes(work)),
+      [],
+      "Run npm run licences.",
+    );
     context.diagnostic(`${(statSync(output).size / 1e6).toFixed(1)} MB, ${sources.length} files`);
   });
 }
