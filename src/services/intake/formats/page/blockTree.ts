@@ -1,134 +1,182 @@
-import { annotationOf } from "@/src/services/intake/formats/page/annotations";
 import {
-  addToParent,
-  type Block,
-  type BlockTree,
-  emptyBlock,
-  type PageParagraph,
-} from "@/src/services/intake/formats/page/block";
-import { type Hint, hintOf, isDecoration } from "@/src/services/intake/formats/page/boilerplate";
+  annotationOf,
+  dropCapOf,
+  isPageNumber,
+} from "@/src/services/intake/formats/page/annotations";
+import { Block, type PageParagraph } from "@/src/services/intake/formats/page/block";
+import { hintOf, isDecoration, namesOf } from "@/src/services/intake/formats/page/boilerplate";
 import { dataTableParagraphs } from "@/src/services/intake/formats/page/dataTable";
 import { wrapsFormula } from "@/src/services/intake/formats/page/formulas";
-import { isNotesBlock, isSideNote } from "@/src/services/intake/formats/page/notes";
+import { isSideNote, notesKindOf } from "@/src/services/intake/formats/page/notes";
 import {
   type MeasuredParagraph,
   ParagraphWriter,
 } from "@/src/services/intake/formats/page/paragraphWriter";
 import { preformattedParagraphs } from "@/src/services/intake/formats/page/preformatted";
-import { cellParagraph, plainTextOf } from "@/src/services/intake/formats/page/tableCell";
 import {
   BLOCK_TAGS,
   findTag,
   HEADING_TAGS,
   hasFewTags,
+  type Steps,
   type Tag,
   textOf,
 } from "@/src/services/intake/formats/page/tag";
 import type { Paragraph } from "@/src/text/paragraphs/paragraph";
 
+export interface BlockTree {
+  root: Block;
+  paragraphs: PageParagraph[];
+  controls: Control[];
+}
+
+/** A button or a field, and the block that it stands in. */
+export type Control = { tag: Tag; block: Block };
+
+/** A tag whose children are being read. */
+interface OpenTag {
+  tag: Tag;
+  nextChild: number;
+  block: Block;
+  isLink: boolean;
+}
+
+const NODES_PER_STEP = 1000;
 const MIN_PROSE_CHARS = 25;
-const MAX_BYLINE_CHARS = 250;
 const MAX_HEADING_CHARS = 200;
+const MAX_SLIDE_CHARS = 700;
+const GALLERY_NAME = /galler|carousel|slide|swiper/i;
 /** The text in these is shown only by a browser that cannot play them. */
 const PLAYER_TAGS = new Set(["canvas", "iframe", "object", "video"]);
 
-/** Turns inline tags into paragraphs, and names each paragraph's kind where its tags tell it. */
-export function blockTreeOf(root: Tag): BlockTree {
-  const builder = new TreeBuilder();
-  return { root: builder.addBlock(root, null, false), paragraphs: builder.paragraphs };
+/** All the paragraphs in a tag, with no search for an article. */
+export function* paragraphsIn(root: Tag): Steps<Paragraph[]> {
+  return (yield* new TreeBuilder().build(root)).paragraphs.map(({ paragraph }) => paragraph);
 }
 
-class TreeBuilder {
-  readonly paragraphs: PageParagraph[] = [];
+/** Turns inline tags into paragraphs, and names each paragraph's kind where its tags tell it. */
+export class TreeBuilder {
+  private readonly paragraphs: PageParagraph[] = [];
+  private readonly controls: Control[] = [];
   private readonly writer = new ParagraphWriter();
-  private readonly knownHints = new Map<string, Hint | null>();
-  private sideNotes: Tag[] = [];
-  /** How many paragraphs came before the last picture. */
-  private imageAt = -1;
+  private readonly open: OpenTag[] = [];
+  private readonly sideNotes: Tag[] = [];
 
-  addBlock(tag: Tag, parent: Block | null, isLink: boolean): Block {
-    const { name } = tag;
-    const start = this.paragraphs.length;
-    const block = emptyBlock(tag, parent, start);
-    block.followsImage = this.imageAt === start;
-    if (name === "pre") this.add(block, preformattedParagraphs(tag, parent?.tag ?? tag).map(plain));
-    else if (name !== "table" || !this.addDataTable(block)) {
-      this.addChildren(block, tag, isLink || isLinkTag(tag));
-      this.flush(block);
+  *build(rootTag: Tag): Steps<BlockTree> {
+    const { block: root } = this.openBlock(rootTag, null, false);
+    for (let count = 1, parent; (parent = this.open[this.open.length - 1]); count++) {
+      if (count % NODES_PER_STEP === 0) yield;
+      const child = parent.tag.children[parent.nextChild++];
+      if (typeof child === "string") this.writer.writeText(child, parent.isLink);
+      else if (child === undefined) this.close(parent);
+      else if (child.name === "pre" || child.name === "table") yield* this.addWhole(child, parent);
+      else this.addTag(child, parent);
     }
-    block.end = this.paragraphs.length;
-    if (parent === null) return block;
-    if (block.end > start && name !== "body" && name !== "html") this.classify(block);
-    if (block.hint !== null) block.unhintedProseChars = 0;
-    addToParent(block, parent);
-    return block;
+    return { root, paragraphs: this.paragraphs, controls: this.controls };
+  }
+
+  private addTag(tag: Tag, parent: OpenTag): void {
+    const { name, attributes } = tag;
+    const { block, nextChild } = parent;
+    const isLink = parent.isLink || (name === "a" && attributes.href !== undefined);
+    const siblings = parent.tag.children;
+    if (typeof siblings[nextChild - 2] === "object") this.writer.betweenTags();
+    if (/^(?:input|button)$/.test(name) || (isLink && /btn|button/.test(attributes.class ?? "")))
+      this.controls.push({ tag, block });
+    const dropCap = block.role === null ? dropCapOf(tag, siblings, nextChild) : null;
+    if (dropCap !== null) {
+      if (BLOCK_TAGS.has(name)) this.flush(block);
+      this.writer.writeDropCap(dropCap);
+    } else if (name === "input" || (name === "button" && !this.isPartOfText(tag, block))) {
+      // Recipes and checklists have a box to tick on each line.
+      block.hasControl ||= attributes.type !== "checkbox";
+    } else if (name === "br") {
+      if (block.role === "heading" && hasFewTags(block.tag)) this.writer.writeText("\n", isLink);
+      else this.writer.lineBreak();
+    } else if (PLAYER_TAGS.has(name)) {
+      block.hasImage = true;
+    } else if (!isPageNumber(tag)) {
+      if (isBlock(tag) && !wrapsFormula(tag)) this.openBlock(tag, block, isLink);
+      else this.addInline(tag, block, isLink);
+    }
+  }
+
+  private addInline(tag: Tag, block: Block, isLink: boolean): void {
+    if (tag.name !== "img" && isDecoration(tag, isLink)) return;
+    const annotated = annotationOf(tag, this.writer.textSoFar());
+    if (annotated !== null) for (const part of annotated) this.writer.write(part, isLink);
+    else if (tag.name === "img") block.hasImage = true;
+    else if (isSideNote(tag)) this.sideNotes.push(tag);
+    else this.open.push({ tag, nextChild: 0, block, isLink });
+  }
+
+  /** Code and tables of data have readers of their own. */
+  private *addWhole(tag: Tag, parent: OpenTag): Steps<void> {
+    const opened = this.openBlock(tag, parent.block, parent.isLink);
+    const paragraphs =
+      tag.name === "pre"
+        ? preformattedParagraphs(tag, parent.block.tag)
+        : yield* dataTableParagraphs(tag, paragraphsIn);
+    if (paragraphs === null) return;
+    const run = paragraphs.map((paragraph) => ({ paragraph, linkChars: 0 }));
+    this.add(opened.block, run);
+    opened.nextChild = tag.children.length;
+  }
+
+  /** A button may be a word of its sentence, or the question or heading that unfolds a text. */
+  private isPartOfText(button: Tag, block: Block): boolean {
+    const text = textOf(button).trim();
+    return (
+      (block.tag.name === "p" && /[^\s.!?。…] ?$/.test(this.writer.textSoFar())) ||
+      /[?？]/.test(text) ||
+      (block.role === "heading" && hasFewTags(block.tag) && text === textOf(block.tag).trim()) ||
+      findTag(button, ({ name }) => HEADING_TAGS.has(name)) !== undefined
+    );
+  }
+
+  private openBlock(tag: Tag, parent: Block | null, isLink: boolean): OpenTag {
+    if (parent !== null) this.flush(parent);
+    const block = new Block(tag, parent, this.paragraphs.length);
+    const opened = { tag, nextChild: 0, block, isLink };
+    this.open.push(opened);
+    return opened;
+  }
+
+  /** The side notes that were met in a block come after its text. */
+  private close({ tag, block }: OpenTag): void {
+    if (tag === block.tag) {
+      this.flush(block);
+      const note = this.sideNotes.shift();
+      if (note !== undefined) return void this.openBlock(note, block, false);
+      block.end = this.paragraphs.length;
+      if (block.end > block.start && !/^(?:body|html)$/.test(tag.name)) this.classify(block);
+      block.parent?.add(block);
+    }
+    this.open.pop();
   }
 
   private classify(block: Block): void {
-    block.isNotes = isNotesBlock(block);
-    if (block.isNotes) return;
-    const isHeaded = this.paragraphs[block.start]?.paragraph.kind === "heading";
+    block.notes = notesKindOf(block);
+    if (block.notes !== null) return;
     const isPicture = block.tag.name === "figure" && block.hasImage && !block.hasQuoteCodeOrTable;
-    block.hint = isPicture ? "caption" : hintOf(block.tag, this.knownHints, isHeaded);
-    if (block.hint === "byline" && block.proseChars > MAX_BYLINE_CHARS) block.hint = null;
+    block.hint = isPicture ? "caption" : hintOf(block.tag, this.isHeaded(block));
+    if (this.isGallery(block)) block.hint = "gallery";
   }
 
-  private addChildren(block: Block, parent: Tag, isLink: boolean): void {
-    let followsTag = false;
-    for (const child of parent.children) {
-      if (followsTag && typeof child !== "string") this.writer.betweenTags();
-      followsTag = typeof child !== "string";
-      if (typeof child === "string") {
-        this.writer.writeText(child, isLink);
-      } else if (
-        child.name === "button" &&
-        !this.isInSentence(block) &&
-        !isQuestionOrHeading(child, block)
-      ) {
-        block.hasControl = true;
-      } else if (PLAYER_TAGS.has(child.name)) {
-        this.addImage(block);
-      } else if (isBlock(child) && !wrapsFormula(child)) {
-        this.flush(block);
-        this.addBlock(child, block, isLink);
-      } else if (child.name === "br") {
-        if (block.role === "heading" && hasFewTags(block.tag)) this.writer.writeText("\n", isLink);
-        else this.writer.lineBreak();
-      } else if (child.name !== "svg") this.addInline(block, child, isLink);
-    }
+  private isHeaded({ start }: Block): boolean {
+    return this.paragraphs[start]?.paragraph.kind === "heading";
   }
 
-  /** A button inside a sentence is one of its words, such as a term that opens its definition. */
-  private isInSentence({ tag }: Block): boolean {
-    return tag.name === "p" && /[^\s.!?。…] ?$/.test(this.writer.textSoFar());
+  /** Named as one, and made of pictures with a few lines each. Slides with headings are a list. */
+  private isGallery({ tag, parent, blocks }: Block): boolean {
+    const isSlide = (inner: Block): boolean =>
+      inner.hasImage && inner.chars < MAX_SLIDE_CHARS && !this.isHeaded(inner);
+    if (blocks.length < 2 || blocks.filter(isSlide).length <= blocks.length * 0.75) return false;
+    return [tag, parent?.tag, blocks[0]?.tag].some((own) => own && GALLERY_NAME.test(namesOf(own)));
   }
 
-  private addInline(block: Block, tag: Tag, isLink: boolean): void {
-    // Recipes and checklists have a box to tick on each line.
-    if (tag.name === "input" && tag.attributes.type !== "checkbox") block.hasControl = true;
-    if (tag.name !== "img" && isDecoration(tag, isLink)) return;
-    const annotated = annotationOf(tag, () => this.writer.textSoFar());
-    if (annotated !== null) {
-      for (const part of annotated) this.writer.write(part, isLink);
-    } else if (tag.name === "img") {
-      this.addImage(block);
-    } else if (isSideNote(tag)) {
-      this.sideNotes.push(tag);
-    } else {
-      this.addChildren(block, tag, isLink || isLinkTag(tag));
-    }
-  }
-
-  private addImage(block: Block): void {
-    block.hasImage = true;
-    this.imageAt = this.paragraphs.length;
-  }
-
-  /** Ends the paragraph under way, and puts its side notes after it. */
   private flush(block: Block): void {
     this.add(block, this.writer.take());
-    if (this.sideNotes.length === 0) return;
-    for (const note of this.sideNotes.splice(0)) this.addBlock(note, block, false);
   }
 
   private add(block: Block, run: MeasuredParagraph[]): void {
@@ -136,8 +184,7 @@ class TreeBuilder {
     for (const { paragraph, linkChars } of run) {
       const { length } = paragraph.text;
       if (block.role === "heading" && length <= MAX_HEADING_CHARS) paragraph.kind ??= "heading";
-      const index = this.paragraphs.length;
-      this.paragraphs.push({ paragraph, linkChars, block, index });
+      this.paragraphs.push({ paragraph, linkChars, block, index: this.paragraphs.length });
       block.chars += length;
       block.linkChars += linkChars;
       ownChars += length - linkChars;
@@ -146,29 +193,6 @@ class TreeBuilder {
     block.proseChars += ownChars;
     block.unhintedProseChars += ownChars;
   }
-
-  private addDataTable(block: Block): boolean {
-    const rows = dataTableParagraphs(block.tag, readCell);
-    if (rows === null) return false;
-    const captions = block.tag.children.filter(
-      (child): child is Tag => typeof child !== "string" && child.name === "caption",
-    );
-    this.add(block, [...captions.map(readCell), ...rows].filter(({ text }) => text).map(plain));
-    return true;
-  }
-}
-
-function readCell(cell: Tag): Paragraph {
-  const plainText = plainTextOf(cell);
-  if (plainText !== null) return { text: plainText };
-  return cellParagraph(
-    cell,
-    blockTreeOf(cell).paragraphs.map(({ paragraph }) => paragraph),
-  );
-}
-
-function plain(paragraph: Paragraph): MeasuredParagraph {
-  return { paragraph, linkChars: 0 };
 }
 
 /** Spans, links and custom elements count too when they wrap blocks. */
@@ -177,18 +201,4 @@ function isBlock({ name, children }: Tag): boolean {
     BLOCK_TAGS.has(name) ||
     children.some((child) => typeof child !== "string" && BLOCK_TAGS.has(child.name))
   );
-}
-
-/** A button that unfolds the text under it is part of that text. */
-function isQuestionOrHeading(button: Tag, block: Block): boolean {
-  const text = textOf(button).trim();
-  return (
-    /[?？]/.test(text) ||
-    (block.role === "heading" && hasFewTags(block.tag) && text === textOf(block.tag).trim()) ||
-    findTag(button, ({ name }) => HEADING_TAGS.has(name)) !== undefined
-  );
-}
-
-function isLinkTag({ name, attributes }: Tag): boolean {
-  return name === "a" && attributes.href !== undefined;
 }

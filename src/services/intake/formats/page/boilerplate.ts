@@ -1,33 +1,17 @@
 import type { Tag } from "@/src/services/intake/formats/page/tag";
 
 /** What a tag's name, role or class suggests that it is. A hint alone proves nothing. */
-export type Hint =
-  | "navigation"
-  | "advert"
-  | "caption"
-  | "byline"
-  | "biography"
-  | "promotion"
-  | "comments"
-  | "footer"
-  | "margin";
+export type Hint = keyof typeof HINT_WORDS | "gallery" | "card";
 
 const NEVER_READ_TAGS = new Set(
   `annotation annotation-xml audio datalist dialog link meta noembed noframes
   rp select source style template textarea title`.split(/\s+/),
 );
-const TAG_HINTS = new Map<string, Hint>([
-  ["nav", "navigation"],
-  ["figcaption", "caption"],
-  ["aside", "margin"],
-  ["footer", "footer"],
-  ["label", "margin"],
-]);
 const NAVIGATION_ROLE = /^(?:navigation|menu|search|dialog)/;
 const MARGIN_ROLE = /^(?:complementary|contentinfo|banner|alert)/;
 
 /** Words that sites of every kind use in class names for what surrounds an article. */
-const HINT_WORDS: Record<Hint, string> = {
+const HINT_WORDS = {
   navigation: "breadcrumb breadcrumbs pagination pager toolbar navbox noprint sharedaddy",
   advert: "ad ads adbox adslot advert adverts advertisement advertising adsbygoogle",
   caption: "caption captions credit credits",
@@ -51,6 +35,7 @@ const MODULE_HASH = /__(?=\w{1,4}[A-Z\d])[\w-]{5}(?= |$)/g;
 const WORD = /[A-Z]?[a-z]+(?![a-z]|\d+[a-z])(?<!\d[a-z]+)/g;
 const CALLOUT_NAMES =
   /note|warn|caution|danger|important|alert|callout|admonition|tips?\b|message/i;
+const FRAME_NAME = /head|foot|side|nav|menu|widget|dialog|modal|popup|banner|bar\b|comment/i;
 const ANCHOR_TAGS = /^(?:a|p|h\d|span|dt)$/;
 const DECORATION_CLASSES =
   /editsection|MathJax_Preview|noprint|headerlink|material-(?:icons|symbols)/;
@@ -58,6 +43,7 @@ const SCREEN_READER_CLASSES = /sr-only|screen-reader|visually-?hidden/;
 /** Unless another class shows it on wider screens: "hidden md:block", "d-none d-md-block". */
 const HIDING_CLASS = /^(?!.*(?::|d-\w\w-))(?:.* )?(?:hidden|d-none)(?: |$)/;
 const HIDING_STYLE = /display\s*:\s*none|visibility\s*:\s*hidden/i;
+const CROSSING = /(?:^| |decoration[-a-z]*:)(?:line-through|strikethrough)/;
 /** A tap opens these: an answer under its question, a tab. */
 const FOLDED_NAMES =
   /accordion|collaps|faq|answer|tab-?pane|toggle|spoiler|read-?more|footnote|math/i;
@@ -71,13 +57,18 @@ export function isNeverRead({ name, attributes }: Tag): boolean {
 /** What a browser that runs scripts does not show, and no tap unfolds. */
 export function isHidden(tag: Tag, parent: Tag): boolean {
   const { name } = tag;
-  const { hidden, style } = tag.attributes;
+  const { hidden, style = "" } = tag.attributes;
   if (name === "noscript") return true;
-  const isMarked =
-    (hidden !== undefined && hidden !== "until-found") ||
-    (style !== undefined && HIDING_STYLE.test(style));
+  const isMarked = (hidden !== undefined && hidden !== "until-found") || HIDING_STYLE.test(style);
   // Scripts reveal a whole page once it has loaded.
   return isMarked && name !== "html" && name !== "body" && !isFolded(tag) && !isFolded(parent);
+}
+
+export function isCrossedOut({
+  name,
+  attributes: { style = "", class: names = "" },
+}: Tag): boolean {
+  return /^(?:del|s|strike)$/.test(name) || CROSSING.test(`${style} ${names}`);
 }
 
 function isFolded({ attributes: { role, class: classes = "" } }: Tag): boolean {
@@ -86,33 +77,23 @@ function isFolded({ attributes: { role, class: classes = "" } }: Tag): boolean {
 
 /** Icons, buttons, "[edit]", "(opens in a new tab)": not part of the sentence that they stand in. */
 export function isDecoration({ name, attributes }: Tag, isLink: boolean): boolean {
-  const { class: classes, role } = attributes;
-  if (attributes["aria-hidden"] === "true" || role === "tooltip" || role === "doc-pagebreak")
-    return true;
-  if (name === "input" || attributes["epub:type"] === "pagebreak") return true;
-  return (
-    classes !== undefined &&
-    (HIDING_CLASS.test(classes) ||
-      DECORATION_CLASSES.test(classes) ||
-      (isLink && SCREEN_READER_CLASSES.test(classes)))
-  );
+  const { class: classes = "", role } = attributes;
+  if (name === "svg" || attributes["aria-hidden"] === "true" || role === "tooltip") return true;
+  if (isLink && SCREEN_READER_CLASSES.test(classes)) return true;
+  return HIDING_CLASS.test(classes) || DECORATION_CLASSES.test(classes);
 }
 
-/** A page repeats its names many times, so the caller keeps what is `known` of them. */
-export function hintOf(tag: Tag, known: Map<string, Hint | null>, isHeaded: boolean): Hint | null {
+export function hintOf(tag: Tag, isHeaded: boolean): Hint | null {
   const { name, attributes } = tag;
   const { role = "" } = attributes;
   const names = namesOf(tag, isHeaded);
-  if (role !== "" && NAVIGATION_ROLE.test(role)) return "navigation";
-  if (!known.has(names)) known.set(names, hintOfNames(names));
-  const byName = name === "nav" ? null : (known.get(names) ?? null);
-
+  if (name === "nav" || NAVIGATION_ROLE.test(role)) return "navigation";
+  const byName = hintOfNames(names);
   if (byName !== null) return byName;
   if ((name === "aside" || role !== "") && CALLOUT_NAMES.test(`${names} ${role}`)) return null;
-  if (name === "table" && names.includes("infobox")) return "margin";
-  const byTag = TAG_HINTS.get(name);
-  if (byTag !== undefined) return byTag;
-  return role !== "" && MARGIN_ROLE.test(role) ? "margin" : null;
+  if (name === "figcaption" || name === "footer") return name === "footer" ? name : "caption";
+  const isMargin = name === "aside" || name === "label" || MARGIN_ROLE.test(role);
+  return isMargin || (name === "table" && names.includes("infobox")) ? "margin" : null;
 }
 
 function hintOfNames(names: string): Hint | null {
@@ -122,6 +103,11 @@ function hintOfNames(names: string): Hint | null {
     if (hint !== undefined) return hint;
   }
   return null;
+}
+
+/** A part of the site around its pages: a header, a bar, a side box, a dialog. */
+export function isFrame(tag: Tag): boolean {
+  return FRAME_NAME.test(`${tag.name} ${tag.attributes.role ?? ""} ${namesOf(tag)}`);
 }
 
 /** The names that a site's template gave a tag. */

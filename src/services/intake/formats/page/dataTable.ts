@@ -1,16 +1,16 @@
-import { joinParagraphs } from "@/src/services/intake/formats/page/tableCell";
-import { findTag, HEADING_TAGS, type Tag } from "@/src/services/intake/formats/page/tag";
+import { decodeHTMLAttribute } from "entities/decode";
+
+import { findTag, oneLine, type Steps, type Tag } from "@/src/services/intake/formats/page/tag";
 import { endsWithStop } from "@/src/text/characters";
-import type { Paragraph } from "@/src/text/paragraphs/paragraph";
+import { joinParagraphs, type Paragraph } from "@/src/text/paragraphs/paragraph";
 import { tableParagraphs } from "@/src/text/paragraphs/tables";
 
 interface Row {
   cells: Tag[];
   isHeader: boolean;
-  hasSpans: boolean;
 }
 
-type CellReader = (cell: Tag) => Paragraph;
+type TagReader = (tag: Tag) => Steps<Paragraph[]>;
 
 const EMPTY_CELL: Paragraph = { text: "" };
 const MAX_COLUMNS = 100;
@@ -21,10 +21,14 @@ const MAX_REPEATED_CHARS = 60;
 const MAX_UNNAMED_CELL_CHARS = 300;
 const MAX_CELL_CHARS = 1500;
 const MIN_SENTENCE_CHARS = 15;
+const MAX_ICON_NAME_CHARS = 25;
+const ROWS_PER_STEP = 100;
+const TICK_ICON = /(?:^|[ _-])(?:check(?:mark)?|tick|yes)(?![a-z])/i;
+const CROSS_ICON = /(?:^|[ _-])(?:cross|times|xmark|close)(?![a-z])/i;
 const LAYOUT_TAGS = new Set(["table", "pre", "form", "h1", "h2"]);
 
-/** The rows of a table of data; null for a table that only lays out the page. */
-export function dataTableParagraphs(table: Tag, readCell: CellReader): Paragraph[] | null {
+/** The caption and rows of a table of data; null for a table that only lays out the page. */
+export function* dataTableParagraphs(table: Tag, read: TagReader): Steps<Paragraph[] | null> {
   const rows: Row[] = [];
   if (table.attributes.role === "presentation" || !collectRows(table, rows)) return null;
   if (rows.length < 2 || !rows.some(({ cells }) => cells.length > 1)) return null;
@@ -34,18 +38,21 @@ export function dataTableParagraphs(table: Tag, readCell: CellReader): Paragraph
       !row.isHeader || (row.cells.length === 1 && (rows[index - 1]?.cells.length ?? 0) > 1),
   );
   const headerCount = bodyStart === -1 ? 1 : bodyStart;
-  const grid = gridOf(rows, headerCount, readCell);
+  const grid = yield* gridOf(rows, headerCount, read);
   if (grid === null || grid.some((row) => row.some(({ text }) => text.length > MAX_CELL_CHARS)))
     return null;
   const isNamed = headerCount > 0 || isEmphasised(rows);
-  if (!isNamed && (holdsProse(grid) || isMenu(rows))) return null;
+  if (!isNamed && holdsProse(grid)) return null;
 
+  yield;
   const headerRows = grid.splice(0, headerCount || Number(isNamed));
   // A header row of one wide cell is the table's title.
   const titles = headerRows.filter((_, index) => rows[index]?.cells.length === 1);
   const names = headerRows.filter((_, index) => rows[index]?.cells.length !== 1);
   const paragraphs = tableParagraphs(names.length > 0 ? names.reduce(joinHeaderRows) : null, grid);
-  return [...titles.flatMap(([title]) => (title?.text ? [title] : [])), ...paragraphs];
+  const caption = findTag(table, ({ name }) => name === "caption");
+  const captions = caption === undefined ? [] : yield* read(caption);
+  return [...captions, ...titles.flatMap(([title]) => (title?.text ? [title] : [])), ...paragraphs];
 }
 
 /** Old pages lay out their text in a table, and so do interviews: the speaker, then the words. */
@@ -58,35 +65,21 @@ function holdsProse(grid: Paragraph[][]): boolean {
   );
 }
 
-function isMenu(rows: Row[]): boolean {
-  const isLink = (cell: Tag): boolean => findTag(cell, ({ name }) => name === "a") !== undefined;
-  return rows.every(({ cells }) => cells.filter(isLink).length > cells.length / 2);
-}
-
 /** False if the table holds more than rows of simple cells. */
 function collectRows(parent: Tag, rows: Row[]): boolean {
   return parent.children.every((child) => {
     if (typeof child === "string") return child.trim() === "";
     if (child.name !== "tr") return child.name === "caption" || collectRows(child, rows);
-    const row: Row = { cells: [], isHeader: parent.name === "thead", hasSpans: false };
-    const isSimple = child.children.every((cell) => addCell(row, cell));
-    row.isHeader ||= row.cells.every(isHeaderCell);
-    if (row.cells.length > 0) rows.push(row);
-    return isSimple;
+    const cells = child.children.filter((cell) => typeof cell !== "string" || cell.trim() !== "");
+    if (!cells.every(isSimpleCell)) return false;
+    const isHeader = parent.name === "thead" || cells.every(isHeaderCell);
+    return cells.length === 0 || rows.push({ cells, isHeader }) > 0;
   });
 }
 
-function addCell(row: Row, cell: Tag | string): boolean {
-  if (typeof cell === "string") return cell.trim() === "";
-  const { name, attributes, children } = cell;
-  row.cells.push(cell);
-  row.hasSpans ||= attributes.colspan !== undefined || attributes.rowspan !== undefined;
-  const isOnlyText = children.length === 1 && typeof children[0] === "string";
-  return (name === "td" || name === "th") && (isOnlyText || !findTag(cell, isLayoutTag));
-}
-
-function isLayoutTag({ name }: Tag): boolean {
-  return LAYOUT_TAGS.has(name);
+function isSimpleCell(cell: Tag | string): cell is Tag {
+  if (typeof cell === "string" || !/^t[dh]$/.test(cell.name)) return false;
+  return !findTag(cell, ({ name }) => LAYOUT_TAGS.has(name));
 }
 
 function isHeaderCell({ name, children }: Tag): boolean {
@@ -98,41 +91,42 @@ function isHeaderCell({ name, children }: Tag): boolean {
 /** Editors often have no header cells, and make the first row bold instead. */
 function isEmphasised([first, second]: Row[]): boolean {
   const isBold = (cell: Tag): boolean =>
-    isHeaderCell(cell) ||
-    findTag(cell, ({ name }) => name === "b" || name === "strong" || HEADING_TAGS.has(name)) !==
-      undefined;
+    isHeaderCell(cell) || !!findTag(cell, ({ name }) => /^(?:b|strong|h[3-6])$/.test(name));
   return first?.cells.every(isBold) === true && second?.cells.every(isBold) === false;
 }
 
 /** A cell that spans rows is repeated in each. One that spans columns is so only in the header. */
-function gridOf(rows: Row[], headerCount: number, readCell: CellReader): Paragraph[][] | null {
-  if (!rows.some(({ hasSpans }) => hasSpans)) return rows.map(({ cells }) => cells.map(readCell));
-  const grid: Paragraph[][] = [];
-  const spanning: { cell: Paragraph; lastRow: number }[] = [];
+function* gridOf(rows: Row[], headerCount: number, read: TagReader): Steps<Paragraph[][] | null> {
+  const grid = rows.map((): Paragraph[] => []);
   let spareCells = MAX_SPANNED_CELLS;
-  for (const [rowIndex, { cells }] of rows.entries()) {
-    const row: Paragraph[] = [];
-    const fillFromAbove = (): void => {
-      for (let above; (above = spanning[row.length]) && above.lastRow >= rowIndex;)
-        row.push(above.cell.text.length > MAX_REPEATED_CHARS ? EMPTY_CELL : above.cell);
-    };
+  for (const [top, { cells }] of rows.entries()) {
+    let left = 0;
     for (const tag of cells) {
-      fillFromAbove();
-      const cell = readCell(tag);
-      const { colspan = 1, rowspan = 1 } = tag.attributes;
-      const width = Math.min(Number(colspan), MAX_COLUMNS);
-      for (let i = 0; i === 0 || i < width; i++) {
-        const part = i === 0 || rowIndex < headerCount ? cell : EMPTY_CELL;
-        spanning[row.length] = { cell: part, lastRow: rowIndex + Number(rowspan) - 1 };
-        row.push(part);
+      const cell = cellOf(tag, yield* read(tag));
+      const width = Math.min(Math.max(Number(tag.attributes.colspan) || 1, 1), MAX_COLUMNS);
+      const spanned = grid.slice(top, top + Math.max(Number(tag.attributes.rowspan) || 1, 1));
+      while (grid[top]?.[left]) left++;
+      spareCells -= width - 1 + (spanned.length - 1) * (left + width);
+      if (spareCells < 0) return null;
+      for (const row of spanned) {
+        const isShown = row === grid[top] || cell.text.length <= MAX_REPEATED_CHARS;
+        for (let i = 0; i < width; i++)
+          row[left + i] = isShown && (i === 0 || top < headerCount) ? cell : EMPTY_CELL;
       }
-      if (row.length - cells.length > spareCells) return null;
     }
-    fillFromAbove();
-    spareCells -= row.length - cells.length;
-    grid.push(row);
+    if ((top + 1) % ROWS_PER_STEP === 0) yield;
   }
-  return grid;
+  return grid.map((row) => Array.from(row, (cell) => cell ?? EMPTY_CELL));
+}
+
+/** A cell's paragraphs as one. A tick that was passed over as empty would say the opposite. */
+function cellOf(cell: Tag, parts: Paragraph[]): Paragraph {
+  const isPunctuated = parts.some(({ text }) => /[.!?。:,;、]$/.test(text));
+  if (parts.length > 0) return joinParagraphs(parts, isPunctuated ? " " : "; ");
+  if (findTag(cell, (tag) => TICK_ICON.test(tag.attributes.class ?? ""))) return { text: "✓" };
+  if (findTag(cell, (tag) => CROSS_ICON.test(tag.attributes.class ?? ""))) return { text: "✗" };
+  const alt = findTag(cell, ({ name }) => name === "img")?.attributes.alt ?? "";
+  return { text: alt.length <= MAX_ICON_NAME_CHARS ? oneLine(decodeHTMLAttribute(alt)) : "" };
 }
 
 function joinHeaderRows(upper: Paragraph[], lower: Paragraph[]): Paragraph[] {

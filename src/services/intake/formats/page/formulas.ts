@@ -2,11 +2,15 @@ import { decodeHTMLAttribute } from "entities/decode";
 
 import { findTag, type Tag, textOf } from "@/src/services/intake/formats/page/tag";
 
+/** TeX in its own brackets. "$" is a price too, so it counts only as "$$" around a whole text. */
+export const TEX_IN_TEXT =
+  /\\[([]((?:(?!\\[([])[^]){1,2000}?)\\[)\]]|^\s*\$\$([^$]{1,2000})\$\$\s*$/g;
+/** Words with none of TeX's signs are prose, whatever stands around them. */
+export const PLAIN_WORDS = /^[^\\^_{]*(?:[a-z]{3} |[ぁ-ん])[^\\^_{]*$/;
+
 /** What KaTeX, MathJax and MediaWiki put around a formula's drawing and its hidden MathML. */
 const WRAPPER_CLASS = /(?:^| )(?:katex|mwe-math-element|MathJax(?:_CHTML|_SVG)?)(?: |$)/;
 const PICTURE_CLASS = /(?:^|[ _-])(?:latex|tex|math|equation)(?![a-z])/i;
-/** Plain words describe a photo. */
-const DESCRIPTION = /^[^\\]*?[a-z]{3} [a-z]{3}/;
 const TEX_SCRIPTS: Record<string, string | undefined> = {
   msup: "^",
   msub: "_",
@@ -29,7 +33,7 @@ export function texOfTag(tag: Tag): string | null {
   if (name === "script") return attributes.id?.startsWith("MathJax") ? "" : textOf(tag);
   if (name === "img") {
     const { alt = "", class: classes = "" } = attributes;
-    const isTex = alt !== "" && PICTURE_CLASS.test(classes) && !DESCRIPTION.test(alt);
+    const isTex = alt !== "" && PICTURE_CLASS.test(classes) && !PLAIN_WORDS.test(alt);
     return isTex ? decodeHTMLAttribute(alt) : null;
   }
   if (!wrapsFormula(tag)) return null;

@@ -2,6 +2,7 @@ import { decodeHTMLAttribute } from "entities/decode";
 
 import type { ParsedPage } from "@/src/services/intake/formats/page/parseHtml";
 import { oneLine, textOf } from "@/src/services/intake/formats/page/tag";
+import { withoutInvisibles } from "@/src/text/characters";
 
 /** What a page says about itself. */
 export interface Metadata {
@@ -10,6 +11,9 @@ export interface Metadata {
   siteName: string;
   /** Its own address, or "". */
   address: string;
+  /** The article's text as its JSON-LD gives it to search engines, perhaps as HTML; or "". */
+  articleBody: string;
+  isPaid: boolean;
   /** A meta refresh that names an address. */
   refresh: { seconds: number; target: string } | null;
 }
@@ -27,38 +31,27 @@ export function metadataOf({ tags }: ParsedPage): Metadata {
   };
   const [, seconds, target] = REFRESH.exec(meta("refresh")) ?? [];
   const canonical = tags.link.find(({ attributes }) => attributes.rel === "canonical");
+  const scripts = tags.script.filter(({ attributes }) => attributes.type === "application/ld+json");
+  const linkedData = scripts.map(textOf).join("");
   return {
     names: [meta("og:title"), tidy(textOf(tags.title[0] ?? ""))].filter(Boolean),
     siteName: meta("og:site_name"),
     address: tidy(decodeHTMLAttribute(canonical?.attributes.href ?? "")) || meta("og:url"),
+    articleBody: articleBodyIn(linkedData),
+    isPaid: /"isAccessibleForFree"\s*:\s*"?false/i.test(linkedData),
     refresh: target === undefined ? null : { seconds: Number(seconds), target },
   };
 }
 
-function tidy(value: string): string {
-  return oneLine(value).slice(0, MAX_VALUE_CHARS);
-}
-
-/** The article's text as the page gives it to search engines, perhaps as HTML; or "". */
-export function linkedDataBody({ tags }: ParsedPage): string {
-  const bodies = tags.script
-    .filter(({ attributes }) => attributes.type === "application/ld+json")
-    .map(textOf)
-    .filter((json) => json.includes('"articleBody"'))
-    .map(articleBodyIn);
-  return bodies.find((body) => body !== "") ?? "";
+/** One line, without control characters. */
+export function tidy(value: string): string {
+  return oneLine(withoutInvisibles(value).replace(/[\x80-\x9f]/g, "")).slice(0, MAX_VALUE_CHARS);
 }
 
 /** Sites' JSON is often invalid, with raw line breaks or stray commas, so only this string is read. */
-function articleBodyIn(json: string): string {
-  const start = /"articleBody"\s*:\s*(?=")/.exec(json);
-  if (start === null) return "";
-  const rest = json.slice(start.index + start[0].length + 1);
-  const end = rest.replace(/\\[^]/g, "__").indexOf('"');
-  const literal = rest
-    .slice(0, Math.max(end, 0))
-    .replace(/\\(?:u[\da-fA-F]{4}|["\\/bfnrt])|[\\\0-\x1f]/g, (match) =>
-      match.length > 1 ? match : match === "\\" ? "" : JSON.stringify(match).slice(1, -1),
-    );
-  return JSON.parse(`"${literal}"`) as string;
+function articleBodyIn(linkedData: string): string {
+  const literal = /"articleBody"\s*:\s*"(?!")(.+?)(?<!\\)"/s.exec(linkedData)?.[1] ?? "";
+  return literal.replace(/\\(?:u([\da-f]{4})|(.))/gis, (_, code?: string, letter = "") =>
+    code ? String.fromCharCode(parseInt(code, 16)) : /[nrt]/.test(letter) ? "\n" : letter,
+  );
 }

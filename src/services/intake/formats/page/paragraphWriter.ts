@@ -1,9 +1,9 @@
-import type { Language } from "@/src/data/model";
 import type { Annotated } from "@/src/services/intake/formats/page/annotations";
+import { PLAIN_WORDS, TEX_IN_TEXT } from "@/src/services/intake/formats/page/formulas";
 import { withoutEditorsNotes } from "@/src/text/paragraphs/aozora";
 import { startsLowercase, withoutInvisibles } from "@/src/text/characters";
 import { endsInDanglingWord } from "@/src/text/englishWords";
-import { type Formula, formulaOf, TEX_IN_TEXT, texOf } from "@/src/text/spoken/formula";
+import { formulaOf } from "@/src/text/spoken/formula";
 import { hasJapanese } from "@/src/text/language";
 import type { Paragraph, Reading } from "@/src/text/paragraphs/paragraph";
 
@@ -14,6 +14,7 @@ export interface MeasuredParagraph {
 }
 
 const MAX_ITEM_CHARS = 15;
+const LANGUAGE_CHARS = 200;
 const TWO_WORDS = /^(?:[a-z\d.!?]\|[A-Z][a-z]|[%:]\|[A-Za-z])/;
 const UNTIDY_SPACE = /[^\S ]\s*| \s+/g;
 
@@ -28,21 +29,19 @@ export class ParagraphWriter {
   private gap = "";
   private breaks = 0;
   private isBetweenTags = false;
-  /** Their words wait for the paragraph's end, when its language is known. */
-  private formulas = new Map<Reading, Formula>();
-  private lastText = "";
+  private dropCap = "";
 
   /** Plain text, in which a script of the page would draw any TeX. */
   writeText(text: string, isLink: boolean): void {
     let written = 0;
-    if (text.includes("$") || text.includes("\\")) {
-      for (const match of text.matchAll(TEX_IN_TEXT)) {
-        this.append(text.slice(written, match.index), isLink);
-        this.write(formulaOf(texOf(match)), isLink);
-        written = match.index + match[0].length;
-      }
+    for (const match of text.matchAll(TEX_IN_TEXT)) {
+      const tex = match[1] ?? match[2] ?? "";
+      if (PLAIN_WORDS.test(tex)) continue;
+      this.append(text.slice(written, match.index), isLink);
+      this.write(formulaOf(tex), isLink);
+      written = match.index + match[0].length;
     }
-    this.append(written === 0 ? text : text.slice(written), isLink);
+    this.append(text.slice(written), isLink);
   }
 
   write({ shown, spoken }: Annotated, isLink: boolean): void {
@@ -50,20 +49,24 @@ export class ParagraphWriter {
     // Side by side, "2" and "1/2" would read as "21/2".
     const followsDigit = /\d$/.test(this.textSoFar()) && /^\d/.test(shown);
     if (followsDigit) this.gap = " ";
-    const words = followsDigit ? { en: `and ${spoken.en}`, ja: `と${spoken.ja}` } : spoken;
-    this.append(shown, isLink, "");
-    const reading = this.readings.at(-1);
-    if (reading && shown !== "") this.formulas.set(reading, { shown, spoken: words });
+    // A formula is said in the language of the words before it.
+    const language = hasJapanese(this.text.slice(-LANGUAGE_CHARS) || this.lastWords) ? "ja" : "en";
+    const and = followsDigit ? { en: "and ", ja: "と" }[language] : "";
+    this.append(shown, isLink, and + spoken[language]);
+  }
+
+  /** At a paragraph's start, the letter waits for the rest of its word, in whichever block that is. */
+  writeDropCap(letter: string): void {
+    if (this.text === "") this.dropCap += letter;
+    else this.append(letter, false);
   }
 
   private append(raw: string, isLink: boolean, spoken?: string): void {
-    if (raw.trim() === "") {
-      this.gap += raw;
-      return;
-    }
-    const visible = withoutEditorsNotes(withoutInvisibles(raw));
+    if (raw.trim() === "") return void (this.gap += raw);
+    const visible = withDropCap(this.dropCap, withoutEditorsNotes(withoutInvisibles(raw)));
+    this.dropCap = "";
     const words = visible.trim();
-    const wordsStart = words === "" ? visible.length : visible.indexOf(words.charAt(0));
+    const wordsStart = visible.length - visible.trimStart().length;
     this.gap += visible.slice(0, wordsStart);
     if (words === "") return;
     if (this.isBetweenTags && TWO_WORDS.test(`${this.lastWords.slice(-1)}|${words.slice(0, 2)}`))
@@ -117,21 +120,19 @@ export class ParagraphWriter {
   private endParagraph(): void {
     const { text, readings, linkChars } = this;
     if (text === "") return;
-    if (this.formulas.size > 0) this.wordFormulas();
-    this.lastText = text;
     const paragraph = readings.length > 0 ? { text, readings } : { text };
     this.paragraphs.push({ paragraph, linkChars });
     this.text = "";
     this.readings = [];
     this.linkChars = 0;
   }
+}
 
-  /** A formula on its own is in the language of the paragraph before it. */
-  private wordFormulas(): void {
-    const language: Language = hasJapanese(this.text + this.lastText) ? "ja" : "en";
-    for (const [reading, { spoken }] of this.formulas) reading.spoken = spoken[language];
-    this.formulas.clear();
-  }
+/** A page may hold the letter twice, and hide one. It may also be a word, as "A" or a label "Q". */
+function withDropCap(letter: string, text: string): string {
+  if (text.trimStart().startsWith(letter)) return text;
+  const isWord = /^\s*[A-Z][a-z]/.test(text) || (/[AIO]$/.test(letter) && text.startsWith(" "));
+  return letter + (isWord ? " " : "") + text.trimStart();
 }
 
 /** Japanese has no spaces, so a wrap in the page's source leaves none. */

@@ -2,21 +2,25 @@ import { decodeHTML } from "entities/decode";
 import { type Handler, Parser } from "htmlparser2";
 
 import { UserError } from "@/src/data/userError";
-import { isHidden, isNeverRead } from "@/src/services/intake/formats/page/boilerplate";
-import type { Tag } from "@/src/services/intake/formats/page/tag";
+import {
+  isCrossedOut,
+  isHidden,
+  isNeverRead,
+} from "@/src/services/intake/formats/page/boilerplate";
+import { crossedOut, type Steps, type Tag } from "@/src/services/intake/formats/page/tag";
 
 export interface ParsedPage {
   /** Without scripts, controls, media or hidden parts. Attributes keep their entities. */
   root: Tag;
   /** The tags that tell about the page, wherever they stand. */
-  tags: Record<"a" | "input" | "link" | "meta" | "noscript" | "script" | "title", Tag[]>;
+  tags: Record<"a" | "link" | "meta" | "script" | "title", Tag[]>;
 }
 
 /** Browsers stop nesting at 512, and the parser's cost for each tag grows with the depth. */
 const MAX_DEPTH = 1000;
 /** Enough for the longest text with ruby on every word. */
 const MAX_TAGS = 500_000;
-
+const CHARS_PER_STEP = 20_000;
 /** Patterns are tried on classes and ids, which must not take long. */
 const MAX_NAME_CHARS = 500;
 
@@ -27,9 +31,9 @@ const STREAMED_ID = /^[BPS]:\w+$/;
 const FONT_TAG = /<\/?font(?: [^<>]*)?>/gi;
 
 /** Runs linkedom's own parser into plain objects, which cost far less than DOM nodes. */
-export function parseHtml(html: string, { withHidden = false } = {}): ParsedPage {
+export function* parseHtml(html: string, { withHidden = false } = {}): Steps<ParsedPage> {
   const root: Tag = { name: "body", attributes: {}, children: [] };
-  const tags = { a: [], input: [], link: [], meta: [], noscript: [], script: [], title: [] };
+  const tags = { a: [], link: [], meta: [], script: [], title: [] };
   const lists = new Map<string, Tag[]>(Object.entries(tags));
   const streamed = new Map<string, { tag: Tag; depth: number }>();
   /** How much deeper the streamed part under way lies in the tree than in the source. */
@@ -37,6 +41,7 @@ export function parseHtml(html: string, { withHidden = false } = {}): ParsedPage
   const open: Tag[] = [];
   let current = root;
   let tagCount = 0;
+  let crossedDepth = Infinity;
 
   const placeStreamed = (tag: Tag, id: string): void => {
     const part: Tag = { name: "div", attributes: {}, children: tag.children };
@@ -57,18 +62,28 @@ export function parseHtml(html: string, { withHidden = false } = {}): ParsedPage
       if (id !== undefined && STREAMED_ID.test(id)) placeStreamed(tag, id);
       else if (!isNeverRead(tag) && (withHidden || !isHidden(tag, current)))
         current.children.push(tag);
+      if (open.length < crossedDepth && isCrossedOut(tag)) crossedDepth = open.length;
       open.push(current);
       current = tag;
     },
-    ontext(text) {
-      const isPlain = current.name === "script" || !text.includes("&");
-      current.children.push(isPlain ? text : decodeHTML(text));
+    ontext(raw) {
+      const text = current.name === "script" || !raw.includes("&") ? raw : decodeHTML(raw);
+      current.children.push(open.length > crossedDepth ? crossedOut(text) : text);
     },
     onclosetag() {
       current = open.pop() ?? root;
+      if (open.length === crossedDepth) crossedDepth = Infinity;
     },
   };
   // The parser is much quicker when it leaves entities alone.
-  new Parser(handler, { decodeEntities: false }).end(html.replace(FONT_TAG, ""));
+  const parser = new Parser(handler, { decodeEntities: false });
+  for (let start = 0, end; start < html.length; start = end) {
+    // A piece ends before a tag, so that no text or entity is cut in two.
+    end = html.indexOf("<", start + CHARS_PER_STEP);
+    if (end === -1) end = html.length;
+    parser.write(html.slice(start, end).replace(FONT_TAG, ""));
+    yield;
+  }
+  parser.end();
   return { root, tags };
 }

@@ -4,7 +4,7 @@ import { UserError } from "@/src/data/userError";
 import { sentencesOf } from "@/src/text/sentences/sentences";
 import { articlePage, CLOSING, OPENING } from "@/test-support/pages";
 
-import { readPage } from "./readPage";
+import { readPage, readPageWithPauses } from "./readPage";
 
 const textsOf = (html) => readPage(html).paragraphs.map(({ text }) => text);
 const middleOf = (fragment) =>
@@ -94,9 +94,9 @@ describe("what is not the article", () => {
     '<script>document.write("<p>No.</p>")</SCRIPT><style>p{}</style><!-- <p>No. -->',
     '<p hidden>No.</p><p style="display: none">No.</p><button>No</button>',
     '<p class="hidden">No.</p><form><label>Your name</label><input></form>',
-    '<p><a href="/a">Is the ferry late?</a></p><p><a href="/b">Who owns the quay?</a></p>',
-    '<nav><a href="/">Home</a></nav><aside><a href="/b">Buy now.</a></aside><div class="adSlot">Buy now.</div>',
-    '<figure><img src="a.jpg" alt="A boat"><figcaption>A boat at dawn.</figcaption></figure>',
+    '<nav><a href="/">Home</a></nav><div class="adSlot">Buy now.</div>',
+    '<h2>See also</h2><ul><li><a href="/t">Tide</a></ul>',
+    '<div class="share"><a href="/f">Share on Seagull</a></div>',
     "<p>- Advertisement -</p>",
     '<h3>Related stories</h3><ul><li><a href="/a">Ten knots to know</a></li></ul>',
     '<p>READ MORE: <a href="/a">Ten knots</a></p>',
@@ -187,6 +187,10 @@ test.each([
     "Tides & winds",
   ],
   ["<svg><title>Logo</title></svg><h1><ruby>潮<rt>しお</rt></ruby></h1>", "潮"],
+  ["<title>Ti\u0007des\u202e &#27;&amp;\u0090 winds\u200b</title>", "Tides & winds"],
+  ['<meta property="og:title" content="\u001b[31mTides&#1;">', "Tides"],
+  ["<h1>Ti\u009fdes\u0000</h1>", "Tides"],
+  ["<title>\u0001\u0002</title>", null],
   ["", null],
 ])("the title of %s is %j, and is not in the text", (head, title) => {
   const page = readPage(`${head}<article>${BODY}</article>`);
@@ -203,9 +207,21 @@ test.each([
   expect(() => readPage(html)).toThrow(message);
 });
 
+test.each([
+  ["paragraphs", "<p>Fish &amp; chips are <b>sold</b> here.</p>"],
+  ["one block with line breaks", "<ruby>港<rt>みなと</rt></ruby>へ行く。<br>"],
+  ["a table", "<tr><td>Hull<td>12 &amp; 13", "<table>"],
+])("a long page of %s is read in many steps, and nothing is cut", async (_, part, open = "") => {
+  const pause = jest.fn(async () => {});
+  const { paragraphs } = await readPageWithPauses(`<article>${open}${part.repeat(5000)}`, pause);
+  expect(paragraphs).toHaveLength(5000);
+  expect(new Set(paragraphs.map(({ text }) => text)).size).toBe(1);
+  expect(pause.mock.calls.length).toBeGreaterThan(25);
+});
+
 test("any tag soup gives tidy paragraphs with readings in order, or a message", () => {
   const fragments = constantFrom(
-    ..."p div br ruby rt sup a pre table td svg h1 body html title"
+    ..."p div br del ruby rt sup a pre table td svg h1 body html title"
       .split(" ")
       .flatMap((name) => [`<${name}>`, `</${name}>`, `<${name}/>`]),
     ...[

@@ -1,27 +1,18 @@
 import { decodeHTML } from "entities/decode";
 
-import type { Message } from "@/src/locales";
-import { charsOf, endsWithStop } from "@/src/text/characters";
+import type { DocumentText } from "@/src/services/intake/formats/documentText";
 import { type Article, articleOf } from "@/src/services/intake/formats/page/article";
-import type { BlockTree } from "@/src/services/intake/formats/page/block";
-import { blockTreeOf } from "@/src/services/intake/formats/page/blockTree";
-import {
-  linkedDataBody,
-  type Metadata,
-  metadataOf,
-} from "@/src/services/intake/formats/page/metadata";
+import { paragraphsIn } from "@/src/services/intake/formats/page/blockTree";
+import { type Metadata, metadataOf, tidy } from "@/src/services/intake/formats/page/metadata";
 import { refuseIfNoArticle } from "@/src/services/intake/formats/page/noArticle";
 import { noticeOf } from "@/src/services/intake/formats/page/notice";
-import { type ParsedPage, parseHtml } from "@/src/services/intake/formats/page/parseHtml";
-import { MAX_RAW_CHARS, tooLongError } from "@/src/text/limits";
+import { parseHtml } from "@/src/services/intake/formats/page/parseHtml";
+import type { Steps } from "@/src/services/intake/formats/page/tag";
+import { charsOf, endsWithStop } from "@/src/text/characters";
 import type { Paragraph } from "@/src/text/paragraphs/paragraph";
 import { suggestTitle } from "@/src/text/title";
 
-export interface PageText {
-  title: string | null;
-  paragraphs: Paragraph[];
-  notice?: Message;
-}
+export type PageText = DocumentText & { paragraphs: Paragraph[] };
 
 const MAX_TITLE_CHARS = 200;
 /** A hidden text of this length is the article, and no dialog. */
@@ -49,47 +40,39 @@ export async function readPageWithPauses(
   }
 }
 
-function* readingSteps(html: string): Generator<void, PageText> {
-  const page = parseHtml(html);
-  yield;
+function* readingSteps(html: string): Steps<PageText> {
+  const page = yield* parseHtml(html);
   const metadata = metadataOf(page);
-  const tree = treeOf(page);
-  yield;
-  const shown = articleOf(tree, metadata);
-  yield;
-  const article = fromLinkedData(page, shown) ?? fromHiddenText(html, shown, metadata) ?? shown;
+  const shown = yield* articleOf(page, metadata);
+  const article =
+    (yield* fromLinkedData(metadata.articleBody, shown)) ??
+    (yield* fromHiddenText(html, shown, metadata)) ??
+    shown;
   refuseIfNoArticle(article, page, metadata);
-  const { title, paragraphs } = article;
-  const notice = noticeOf(article, page, metadata);
+  const title = tidy(article.title);
   return {
     title: title.length > MAX_TITLE_CHARS ? suggestTitle(title) : title || null,
-    paragraphs,
-    ...(notice !== undefined && { notice }),
+    paragraphs: article.paragraphs,
+    notice: noticeOf(article, page, metadata),
   };
 }
 
-function treeOf(page: ParsedPage): BlockTree {
-  const tree = blockTreeOf(page.root);
-  if (tree.root.proseChars > MAX_RAW_CHARS) throw tooLongError();
-  return tree;
-}
-
 /** Some pages hide all their text until a script has run, or give it in `noscript`. */
-function fromHiddenText(html: string, shown: Article, metadata: Metadata): Article | null {
+function* fromHiddenText(html: string, shown: Article, metadata: Metadata): Steps<Article | null> {
   if (shown.paragraphs.some(({ text, kind }) => kind === "table" || endsWithStop(text)))
     return null;
-  const article = articleOf(treeOf(parseHtml(html, { withHidden: true })), metadata);
+  const article = yield* articleOf(yield* parseHtml(html, { withHidden: true }), metadata);
   const least = Math.max(MIN_HIDDEN_CHARS, 2 * charsOf(shown.paragraphs));
   return charsOf(article.paragraphs) >= least ? article : null;
 }
 
 /** The page's JSON-LD copy has no headings, so it is used only if it is far longer. */
-function fromLinkedData(page: ParsedPage, shown: Article): Article | null {
-  const body = linkedDataBody(page);
+function* fromLinkedData(body: string, shown: Article): Steps<Article | null> {
   const least = 2 * charsOf(shown.paragraphs);
   if (body.length <= least) return null;
   const marked = /&lt;\/(?:p|div|li)&gt;/.test(body) ? decodeHTML(body) : body;
   const html = /<\/(?:p|div|li)>/.test(marked) ? marked : marked.replaceAll("\n", "<br><br>");
-  const paragraphs = blockTreeOf(parseHtml(html).root).paragraphs.map((entry) => entry.paragraph);
-  return charsOf(paragraphs) > least ? { ...shown, paragraphs, isMarked: true, ending: [] } : null;
+  const paragraphs = yield* paragraphsIn((yield* parseHtml(html)).root);
+  if (charsOf(paragraphs) <= least) return null;
+  return { ...shown, paragraphs, isMarked: true, ending: [], controls: [] };
 }

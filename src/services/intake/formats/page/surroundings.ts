@@ -1,21 +1,20 @@
-import type { Block, BlockTree, PageParagraph } from "@/src/services/intake/formats/page/block";
-import { isMostlyLinks } from "@/src/services/intake/formats/page/paragraphTraits";
+import type { Block, PageParagraph } from "@/src/services/intake/formats/page/block";
+import type { BlockTree } from "@/src/services/intake/formats/page/blockTree";
+import { isLink, isMostlyLinks } from "@/src/services/intake/formats/page/paragraphTraits";
 
 /** What the blocks around a paragraph tell of whether it belongs to the article. */
 interface Surroundings {
-  /** A block's hint and its content agree that it is boilerplate. */
-  isBoilerplate: boolean;
+  /** A block's hint and its content agree. Menus, adverts and forms are certain. */
+  clutter: "certain" | "probable" | null;
   /** The outermost block with a hint. */
   hinted: Block | null;
-  isNote: boolean;
-  /** In one of several short blocks that are headed by a link, as other stories' summaries are. */
-  isInCard: boolean;
+  notes: Block["notes"];
 }
 
-export type PlacedParagraph = PageParagraph & Surroundings;
+export type PlacedParagraph = PageParagraph & Surroundings & { isChosen: boolean };
 
-const MAX_ADVERT_CHARS = 300;
-const MAX_MENU_LABEL_CHARS = 100;
+/** So short a block goes on its name alone. */
+const MAX_NAMED_CHARS = { advert: 300, navigation: 100 };
 const MAX_SMALL_CHARS = 600;
 const MAX_CARD_CHARS = 500;
 const MIN_CARD_LINK_CHARS = 25;
@@ -26,81 +25,71 @@ const WRAPPER_SHARE = 1 / 3;
 /** Notes may well be longer than the text. */
 const MAX_NOTES_SHARE = 0.95;
 
-/** The page's paragraphs with their surroundings. `shareOf` tells how much of the article is where. */
+/** The page's paragraphs with their surroundings. `chosen` are those that Readability took. */
 export function placeParagraphs(
   { root, paragraphs }: BlockTree,
-  shareOf: (block: Block) => number,
+  chosen: Set<PageParagraph>,
 ): PlacedParagraph[] {
+  let total = 0;
+  const charsBefore = [0];
+  for (const entry of paragraphs)
+    charsBefore.push((total += chosen.has(entry) ? entry.paragraph.text.length : 0));
   const placed: PlacedParagraph[] = [];
   const placeUpTo = (end: number, surroundings: Surroundings): void => {
-    while (placed.length < end)
-      placed.push(Object.assign(paragraphs[placed.length] as PageParagraph, surroundings));
+    for (const entry of paragraphs.slice(placed.length, end))
+      placed.push(Object.assign(entry, surroundings, { isChosen: chosen.has(entry) }));
   };
-  const visit = (block: Block, outer: Surroundings, isCard: boolean): void => {
-    const share = shareOf(block);
-    const own = { ...outer, isNote: outer.isNote || (block.isNotes && share < MAX_NOTES_SHARE) };
-    if (share <= WRAPPER_SHARE && !outer.isBoilerplate) {
-      own.isBoilerplate = isCertainBoilerplate(block);
-      own.hinted ??= block.hint === null || isExhibitTitle(block) ? null : block;
-      own.isInCard ||= isCard;
+  const visit = (block: Block, outer: Surroundings): void => {
+    const share = ((charsBefore[block.end] ?? 0) - (charsBefore[block.start] ?? 0)) / (total || 1);
+    const own = { ...outer };
+    const mayBeNotes = share < MAX_NOTES_SHARE || /^[ou]l$/.test(block.tag.name);
+    if (mayBeNotes && own.notes !== "references") own.notes = block.notes ?? own.notes;
+    if (share <= WRAPPER_SHARE && own.clutter !== "certain") {
+      if (share === 0 && isCard(block, paragraphs)) block.hint ??= "card";
+      own.clutter = clutterOf(block) ?? own.clutter;
+      if (block.hint !== null && (own.clutter !== null || block.tag.name !== "figcaption"))
+        own.hinted ??= block;
     }
-    const cards = new Set(block.blocks.filter((inner) => looksLikeCard(inner, paragraphs)));
     for (const inner of block.blocks) {
       placeUpTo(inner.start, own);
-      visit(inner, own, cards.size > 1 && cards.has(inner));
+      visit(inner, own);
     }
     placeUpTo(block.end, own);
   };
-  visit(root, { isBoilerplate: false, hinted: null, isNote: false, isInCard: false }, false);
+  visit(root, { clutter: null, hinted: null, notes: null });
   return placed;
 }
 
-function isCertainBoilerplate(block: Block): boolean {
-  const { tag, chars, linkChars, hasImage, hasControl } = block;
+/** A link to another story, or a part of its summary. */
+export function isTeaser(entry?: PlacedParagraph): boolean {
+  return entry?.notes === null && (entry.hinted?.hint === "card" || isLink(entry));
+}
+
+function clutterOf(block: Block): Surroundings["clutter"] {
+  const { tag, parent, hint, chars, hasImage, hasControl } = block;
   const isShort = chars < MAX_SMALL_CHARS;
-  const hasManyLinks = linkChars > chars / 4;
-  if (tag.name === "form" && hasControl && isShort) return true;
-  switch (block.hint) {
-    case null:
-      return false;
-    case "navigation":
-      return hasManyLinks || chars < MAX_MENU_LABEL_CHARS;
-    case "advert":
-      return hasManyLinks || chars < MAX_ADVERT_CHARS;
-    case "caption":
-      return isShort && isCaption(block);
-    case "comments":
-      return linkChars > 0 || hasControl;
-    case "promotion":
-      return hasManyLinks || (isShort && (linkChars > chars / 10 || hasControl));
-    case "byline":
-    case "biography":
-      return isShort && (hasManyLinks || hasImage);
-    case "footer":
-    case "margin":
-      return linkChars > chars / 2 || (isShort && hasControl);
-  }
+  const links = block.linkChars / chars;
+  if (isShort && hasControl && (tag.name === "form" || hint === "promotion")) return "certain";
+  if (hint === "navigation" || hint === "advert")
+    return links > 1 / 4 || chars < MAX_NAMED_CHARS[hint] ? "certain" : null;
+  if (hint === "gallery" || (hint === "comments" && (links > 0 || hasControl))) return "probable";
+  // A quoted post has links and a picture too. Its source, and a table's caption, are text.
+  const isCaption = tag.name === "figcaption";
+  if (hint === null || hint === "card" || (isCaption ? parent : block)?.hasQuoteCodeOrTable)
+    return null;
+  if (hint === "promotion" && links > 1 / 2) return "certain";
+  const hasPicture = hint === "caption" ? isCaption || hasImage || parent?.hasImage : hasImage;
+  if (hint === "margin" || hint === "footer")
+    return links > 1 / 2 || (isShort && hasControl) ? "probable" : null;
+  return links > 1 / 4 || (isShort && hasPicture && hint !== "comments") ? "probable" : null;
 }
 
-/** The caption of a table or of code, and a quotation's source, are text. */
-function isExhibitTitle({ tag, parent }: Block): boolean {
-  return tag.name === "figcaption" && parent?.hasQuoteCodeOrTable === true;
-}
-
-function isCaption(block: Block): boolean {
-  const { tag, parent, hasImage, followsImage } = block;
-  if (parent === null || block.hasQuoteCodeOrTable) return false;
-  if (tag.name === "figcaption") return !isExhibitTitle(block);
-  return hasImage || followsImage || (parent.hasImage && parent.chars < MAX_SMALL_CHARS);
-}
-
-function looksLikeCard(block: Block, all: PageParagraph[]): boolean {
-  const { start, end, chars, linkChars, hasQuoteCodeOrTable } = block;
-  if (linkChars === 0 || chars > MAX_CARD_CHARS || end - start < 2 || hasQuoteCodeOrTable)
-    return false;
-  const isTitle = (entry: PageParagraph): boolean =>
-    isMostlyLinks(entry) &&
-    (entry.block.role === "heading" ||
-      (entry.block.role === block.role && entry.linkChars > MIN_CARD_LINK_CHARS));
-  return all.slice(start, Math.min(end, start + CARD_LINK_WITHIN)).some(isTitle);
+/** A short block that is headed by a link, as another story's summary is. */
+function isCard({ start, end, chars, linkChars, role }: Block, all: PageParagraph[]): boolean {
+  if (linkChars === 0 || chars > MAX_CARD_CHARS || end - start < 2) return false;
+  const top = all.slice(start, Math.min(end, start + CARD_LINK_WITHIN)).filter(isMostlyLinks);
+  return top.some(
+    ({ block, linkChars }) =>
+      block.role === "heading" || (block.role === role && linkChars > MIN_CARD_LINK_CHARS),
+  );
 }

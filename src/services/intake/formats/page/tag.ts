@@ -4,6 +4,9 @@ export interface Tag {
   children: (Tag | string)[];
 }
 
+/** Long work, which yields wherever other work may run. */
+export type Steps<Result> = Generator<void, Result>;
+
 export const BLOCK_TAGS = new Set(
   `address article aside blockquote body caption center dd details div dl dt fieldset figcaption
   figure footer form h1 h2 h3 h4 h5 h6 header hgroup hr legend li main menu nav ol p pre section
@@ -39,6 +42,12 @@ export function hasFewTags({ children }: Tag, levels = 4): boolean {
     children.length <= MAX_SMALL_CHILDREN &&
     children.every((child) => typeof child === "string" || hasFewTags(child, levels - 1))
   );
+}
+
+/** Crossed-out text, between the marks that Markdown gives it. */
+export function crossedOut(text: string): Tag | string {
+  const words = text.trim();
+  return words ? { name: "~~", attributes: {}, children: [text.replace(words, "~~$&~~")] } : text;
 }
 
 export function oneLine(text: string): string {

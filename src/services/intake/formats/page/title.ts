@@ -1,7 +1,7 @@
-import type { Block, PageParagraph } from "@/src/services/intake/formats/page/block";
+import type { PageParagraph } from "@/src/services/intake/formats/page/block";
 import { namesOf } from "@/src/services/intake/formats/page/boilerplate";
 import type { Metadata } from "@/src/services/intake/formats/page/metadata";
-import { findTag } from "@/src/services/intake/formats/page/tag";
+import { findTag, HEADING_TAGS } from "@/src/services/intake/formats/page/tag";
 
 const SEPARATOR = /\s+[-–—·•»«:/]{1,2}\s+|\s*[|｜]\s*/g;
 const BAR = /\s*[|｜]\s*/;
@@ -14,30 +14,28 @@ export function headlineOf(
   above: PageParagraph[],
   { names, siteName }: Metadata,
 ): PageParagraph | undefined {
+  const nameKey = keyOf(names.join(""));
   const keys = new Set(names.flatMap((name) => [name, ...cutsOf(name).flat()]).map(keyOf));
-  const candidates = above.filter(
-    (entry) =>
-      entry.paragraph.text.length <= MAX_HEADLINE_CHARS &&
-      (entry.linkChars === 0 || levelOf(entry) > 0) &&
-      !isLogo(entry, siteName),
-  );
   const isNamed = ({ paragraph }: PageParagraph): boolean => keys.has(keyOf(paragraph.text));
-  const named = candidates.filter(isNamed);
-  const topLevel = candidates.filter((entry) => levelOf(entry) === 1 && !isNamed(entry));
-  const bestNamed = named.length > 0 ? named.reduce(betterHeadline) : undefined;
-  // A page's name is often worded for search engines, and then only resembles the headline.
-  const similar = topLevel.find((entry) => names.some((name) => resembles(entry, name)));
-  const inArticle = topLevel.filter(isInArticle).at(-1);
-  if (bestNamed === undefined || levelOf(bestNamed) === 0)
-    return similar ?? inArticle ?? bestNamed ?? topLevel.at(-1);
-  if (inArticle === undefined) return bestNamed;
-  // A section may bear the page's name, and some sites give every page their own.
-  const isSection = levelOf(bestNamed) > 1 && similar === inArticle;
-  const isSiteName =
-    !isInArticle(bestNamed) &&
-    names.every((name) => cutsOf(name).length === 0) &&
-    inArticle.paragraph.text.length > bestNamed.paragraph.text.length;
-  return isSection || isSiteName ? inArticle : bestNamed;
+  const isCandidate = (entry: PageParagraph): boolean =>
+    entry.paragraph.text.length <= MAX_HEADLINE_CHARS &&
+    (levelOf(entry) === 1 || ((entry.linkChars === 0 || levelOf(entry) > 0) && isNamed(entry)));
+  const candidates = above.filter((entry) => isCandidate(entry) && !isLogo(entry, siteName));
+  const heading = candidates
+    .filter((entry) => levelOf(entry) > 0 && resembles(entry, nameKey))
+    .at(-1);
+  const rankOf = (entry: PageParagraph): number => {
+    const level = levelOf(entry);
+    // A plain line is the headline only if it says more than the heading.
+    if (level === 0)
+      return entry.paragraph.text.length > (heading?.paragraph.text.length ?? 0) ? 4 : 1;
+    // A page's name is often worded for search engines, and then only resembles the headline.
+    const byName = isNamed(entry) ? 4 : resembles(entry, nameKey) ? 3.5 : 2;
+    const isInArticle = entry.block.closest(({ tag }) => /^(?:article|main)$/.test(tag.name));
+    return byName + (isInArticle ? (level === 1 ? 3 : 2) : 0);
+  };
+  // Of two of a rank, the first is more likely a logo or a banner.
+  return candidates.sort((a, b) => rankOf(a) - rankOf(b)).at(-1);
 }
 
 /** The page's name without the site's, for a page that shows no headline. */
@@ -52,13 +50,6 @@ export function titleFromName({ names, siteName }: Metadata, above: PageParagrap
   // A dash may be the headline's own, but a bar is not. The site mostly comes last.
   const [first = "", ...rest] = name.split(BAR);
   return ownPart ?? rest.find((part) => part.length > 2 * first.length) ?? first;
-}
-
-/** Both are parts of the page's name. A logo comes first, and a section's name is a lesser tag. */
-function betterHeadline(earlier: PageParagraph, later: PageParagraph): PageParagraph {
-  if (levelOf(later) === 0)
-    return later.paragraph.text.length > earlier.paragraph.text.length ? later : earlier;
-  return levelOf(earlier) === 1 && levelOf(later) > 1 && isInArticle(earlier) ? earlier : later;
 }
 
 /** What lies before and after each of a name's separators. */
@@ -76,17 +67,15 @@ function keyOf(text: string): string {
   );
 }
 
-function resembles({ paragraph: { text } }: PageParagraph, name: string): boolean {
-  const nameKey = keyOf(name);
+function resembles({ paragraph: { text } }: PageParagraph, nameKey: string): boolean {
   const words = text.split(" ");
   return words.filter((word) => nameKey.includes(keyOf(word))).length > words.length / 2;
 }
 
 /** 1 for an h1, and 0 for what is no heading. */
 function levelOf({ block }: PageParagraph): number {
-  let heading = block;
-  while (heading.parent?.role === "heading") heading = heading.parent;
-  return heading.role === "heading" ? Number(heading.tag.name[1]) : 0;
+  if (block.role !== "heading") return 0;
+  return Number(block.closest(({ tag }) => HEADING_TAGS.has(tag.name))?.tag.name[1]);
 }
 
 function isLogo({ paragraph, block }: PageParagraph, siteName: string): boolean {
@@ -97,10 +86,4 @@ function isLogo({ paragraph, block }: PageParagraph, siteName: string): boolean 
     LOGO_NAMES.test(namesOf(block.tag)) ||
     links.some((link) => HOME_ADDRESS.test(link?.attributes.href ?? ""))
   );
-}
-
-function isInArticle({ block }: PageParagraph): boolean {
-  let outer: Block | null = block;
-  while (outer !== null && !/^(?:article|main)$/.test(outer.tag.name)) outer = outer.parent;
-  return outer !== null;
 }
