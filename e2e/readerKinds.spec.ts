@@ -194,7 +194,9 @@ for (const [text, opening] of [
   ["***\n\n- **Tides** vary.\n- So do moons.", "Tides vary"],
   ["今日は晴れです。明日は雨です。", "今日は晴れです"],
 ]) {
-  test(`a paste does not show its first words twice: ${text.slice(0, 24)}`, async ({ page }) => {
+  test(`a paste does not show its first words twice: ${JSON.stringify(text.slice(0, 24))}`, async ({
+    page,
+  }) => {
     await openApp(page);
     await pasteItem(page, text);
     await row(page, opening).click();
@@ -217,14 +219,15 @@ for (const status of [200, 403]) {
     baseURL,
   }) => {
     const url = `${baseURL}/tides?issue=4`;
+    await context.route(url, (route) => route.abort());
+    await openApp(page);
+    await saveLink(page, url);
+    await openItem(page, "/tides");
+    await expect(page.getByRole("heading", { name: "Waiting for the page" })).toBeVisible();
     await context.route(url, (route) =>
       route.fulfill({ status, body: articlePage(), contentType: "text/html" }),
     );
-    await openApp(page);
-    await saveLink(page, url);
-    await openApp(page);
-    await button(page, "All").click();
-    await page.getByTestId("item-row").click();
+    await button(page, "Retry").click();
     await expect(status === 200 ? current(page) : page.getByText("Nothing to hear")).toBeVisible();
 
     const opened = context.waitForEvent("page");

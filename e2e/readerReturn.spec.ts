@@ -157,7 +157,6 @@ for (const restart of [false, true]) {
       await openApp(page);
       await expect(row(page, "Book")).toHaveCount(0);
       await returnButton(page).click();
-      await openApp(page);
       await openItem(page, "Book");
     } else {
       await returnButton(page).click();
