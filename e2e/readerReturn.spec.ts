@@ -168,6 +168,30 @@ for (const restart of [false, true]) {
   });
 }
 
+test("a slip in another item's Reader is taken back there, while speech goes on", async ({
+  page,
+  speech,
+}) => {
+  await openApp(page);
+  await pasteItem(page, BOOK, "Book");
+  await pasteItem(page, "The moon is full.", "Moons");
+  await openItem(page, "Book");
+  const place = await listenInTheMiddle(page, speech);
+  await button(page, "Next item").click();
+  await speech.finish("Moons");
+  await button(page, "Go back").click();
+  await openItem(page, "Book");
+  await expectCurrent(page, place);
+  const heard = await speech.started();
+
+  await scrubTo(page, 0.9);
+  await expectNear(page, 540);
+  await returnButton(page).click();
+  await expectCurrent(page, place);
+  await speech.expectSpeaking("The moon is full.");
+  expect(await speech.started()).toEqual(heard);
+});
+
 test("a chapter that is chosen in a new document offers no way back, then or later", async ({
   page,
   speech,

@@ -63,7 +63,7 @@ export const en = {
 
 export const ja: typeof en = {
   contents: "目次",
-  contentsFailed: "目次を読み込めませんでした",
+  contentsFailed: "目次を読み込めません",
   contentsFailedAdvice: "いったん閉じて、もう一度お試しください。",
   sentenceHint: "ここから読み上げます",
   skippedRun: "省略します。タップで読み上げます。",
@@ -108,17 +108,17 @@ export const ja: typeof en = {
     unsupported: "この端末には対応する言語モデルがないため、要約は利用できません。",
   },
 
-  deleted: "この項目は削除されました",
+  deleted: "項目は削除されました",
   deletedAdvice: "前の画面に戻って、ほかの項目を選んでください。",
-  unopened: "この項目を開けませんでした",
+  unopened: "項目を開けませんでした",
   unopenedAdvice: "前の画面に戻って、もう一度開いてください。",
-  unreadable: "文章を読み込めませんでした",
+  unreadable: "文章を読み込めません",
   unreadableAdvice: "再生位置は保存されています。",
   fetchingAdvice: "取得でき次第、ここに本文を表示します。",
   pending: "ページの取得待ちです",
   pendingAdvice:
     "アプリに戻ったときや、再び接続したときに自動で取得します。今すぐ再試行することもできます。",
-  failed: "読み上げる本文がありません",
+  failed: "本文がありません",
   failedLinkAdvice: "再試行するか、元のページを開いて本文をコピーし、貼り付けてください。",
   failedFileAdvice: "文字を選択できるファイルを読み込むか、本文をコピーして貼り付けてください。",
 };
