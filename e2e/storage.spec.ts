@@ -5,6 +5,7 @@ import type { Page } from "@playwright/test";
 import { sentencesOf } from "@/src/text/sentences/sentences";
 import { damageAt } from "@/test-support/sqlite/damage";
 import { format1Library } from "@/test-support/sqlite/format1";
+import { format2Library } from "@/test-support/sqlite/format2";
 
 import {
   actOn,
@@ -17,11 +18,17 @@ import {
   openWithItems,
   pasteText,
   row,
+  rows,
   test,
 } from "./support/app";
 import { readFiles, replaceLibrary } from "./support/seed";
 
 const fixture = (format: number) => readFileSync(`test-support/sqlite/format-${format}.db`);
+
+function articles(count: number) {
+  const sentences = [...sentencesOf([{ text: "Tides vary from day to day. ".repeat(200) }])];
+  return Array.from({ length: count }, (_, n) => ({ id: `id${n}`, title: `Item ${n}`, sentences }));
+}
 
 async function launchWith(page: Page, file: Buffer) {
   await openApp(page);
@@ -53,26 +60,40 @@ test("a full disk keeps the text on screen, and it saves once there is room", as
   await expectOrder(page, ["Alpha", "Tides"]);
 });
 
-test("a library of format 1 opens whole, and is then of format 2", async ({ page }) => {
-  await launchWith(page, fixture(1));
-  await expectOrder(page, ["Tides", "Note", "猫", "example.org", "scan"]);
-  await openItem(page, "猫");
-  await expect(page.getByTestId("sentence-1-current")).toHaveText("名前はまだ無い。");
+for (const format of [1, 2]) {
+  test(`a library of format ${format} opens whole, and is then of format 3`, async ({ page }) => {
+    await launchWith(page, fixture(format));
+    await openItem(page, "猫");
+    await expect(page.getByTestId("sentence-1-current")).toHaveText("名前はまだ無い。");
+    await openApp(page);
+    await expect(rows(page)).toContainText([
+      "Tides",
+      "Note",
+      "猫",
+      "example.org",
+      "no selectable text",
+    ]);
 
-  const files = await readFiles(page);
-  expect(files["library.db"].readUInt32BE(60)).toBe(2);
-  expect(files["rebuilt.db"]).toBeUndefined();
-  expect(await filesHold(page, "Forget")).toBe(false);
+    const files = await readFiles(page);
+    expect(files["library.db"].readUInt32BE(60)).toBe(3);
+    expect(Object.keys(files).filter((name) => /rebuilt|wal/.test(name))).toEqual([]);
+    expect(await filesHold(page, "Forget")).toBe(false);
+  });
+}
+
+test("a library of format 2 opens on a full disk", async ({ page, context, baseURL: origin }) => {
+  await openWithItems(page, ["Alpha"]);
+  await replaceLibrary(page, format2Library(articles(60)));
+  const browser = await context.newCDPSession(page);
+  const { usage } = await browser.send("Storage.getUsageAndQuota", { origin });
+  await browser.send("Storage.overrideQuotaForOrigin", { origin, quotaSize: usage });
+  await openApp(page);
+  await openItem(page, "Item 0");
+  await expect(page.getByTestId("sentence-1")).toBeVisible();
 });
 
 test("a long migration shows its progress, and starts over after a reload", async ({ page }) => {
-  const sentences = [...sentencesOf([{ text: "Tides vary from day to day. ".repeat(100) }])];
-  const items = Array.from({ length: 600 }, (_, n) => ({
-    id: `id${n}`,
-    title: `Item ${n}`,
-    sentences,
-  }));
-  await launchWith(page, format1Library(items));
+  await launchWith(page, format1Library(articles(600)));
   await expect(page.getByText(/^\d+ of 600 items$/)).toBeVisible();
   await page.reload();
   await expect(row(page, "Item 0")).toBeVisible({ timeout: 60_000 });
@@ -112,18 +133,60 @@ test("deleting works on a full disk", async ({ page, context, baseURL: origin })
   }).toPass();
 });
 
-test("damage costs the item that it touched, and a link can then be fetched again", async ({
+test("damage waits for Repair, while the rest plays and can be erased", async ({ page }) => {
+  await launchWith(page, damageAt(fixture(3), "吾輩は猫"));
+  await openItem(page, "猫");
+  await expect(button(page, "Repair")).toBeVisible();
+  await expectAccessible(page);
+  await button(page, "Go back").click();
+  await actOn(page, "Note", "Delete");
+  await expect(button(page, "Undo")).toBeVisible();
+  await expect(button(page, "Undo")).toBeHidden();
+
+  await button(page, "Repair").click();
+  await expect(page.getByRole("dialog")).toContainText("Repair would lose the text of:猫");
+  await expectAccessible(page);
+  await button(page, "Repair").click();
+  await expect(row(page, "猫")).toContainText("text was lost");
+  await expect(button(page, "Repair")).toBeHidden();
+  expect(await filesHold(page, "Buy rope")).toBe(false);
+});
+
+test("a migration that would shorten a text asks at launch, and the rest is kept", async ({
   page,
 }) => {
-  await launchWith(page, damageAt(fixture(2), "The moon pulls"));
-  await row(page, "Tides").click();
-  await page.getByText("Original", { exact: true }).click();
-  await expect(page.getByText("1 item lost: Tides")).toBeVisible();
-  await expect(button(page, "Retry")).toBeVisible();
+  await launchWith(page, damageAt(format2Library(articles(1)), "Tides vary"));
+  await expect(page.getByText("Repair would shorten:")).toBeVisible();
+  await expect(button(page, "Try again")).toBeVisible();
+  await expectAccessible(page);
+  await button(page, "Repair").click();
+  await openItem(page, "Item 0");
+  await expect(page.getByText("Part of this text was lost")).toBeVisible();
+  await expect(page.getByTestId("sentence-1")).toHaveText("Tides vary from day to day.");
+});
 
+test("reads that fail for a while cost nothing, with no relaunch", async ({ page }) => {
+  await launchWith(page, format2Library(articles(30)));
+  await expect(row(page, "Item 1").first()).toBeVisible();
   await openApp(page);
-  await openItem(page, "Note");
-  await expect(page.getByText("Buy rope.")).toBeVisible();
+  await expect(row(page, "Item 2").first()).toBeVisible();
+  const [worker] = page.workers();
+  await worker.evaluate(() => {
+    const { prototype } = FileSystemSyncAccessHandle;
+    const { read } = prototype;
+    globalThis.mend = () => (prototype.read = read);
+    prototype.read = () => {
+      throw new DOMException("", "NotReadableError");
+    };
+  });
+  await row(page, "Item 2").first().click();
+  await expect(page.getByText("could not be opened")).toBeVisible();
+
+  await worker.evaluate(() => void globalThis.mend());
+  await button(page, "Go back").click();
+  await row(page, "Item 2").first().click();
+  await expect(page.getByTestId("sentence-1")).toBeVisible();
+  await expect(button(page, "Repair")).toBeHidden();
 });
 
 test("a library with nothing readable offers a fresh start, which erases it", async ({ page }) => {

@@ -35,14 +35,14 @@ export const en = {
 };
 
 export const ja: typeof en = {
-  damaged: "保存した項目を開けません",
+  damaged: "データを開けません",
   needsRepair: "一部を読み込めません",
   full: "空き容量が足りません",
-  newer: "アップデートが必要です",
-  openElsewhere: "別のタブで使用中です",
+  newer: "アップデートが必要",
+  openElsewhere: "別のタブで使用中",
   unknown: "起動できませんでした",
-  upgrading: "データを更新しています",
-  repairing: "データを確認しています",
+  upgrading: "データを更新中",
+  repairing: "データを確認中",
   safeToClose: "途中でアプリを閉じても、データは失われません。",
   progress_one: "{{count, number}}件中{{done, number}}件",
   progress_other: "{{count, number}}件中{{done, number}}件",

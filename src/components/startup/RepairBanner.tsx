@@ -56,9 +56,7 @@ function Banner({ losses }: { losses: Loss[] }): ReactElement {
       >
         <View style={[layout.column, styles.row]}>
           <View role="alert" style={layout.fill}>
-            <Text numberOfLines={2} style={[textStyles.caption, styles.heading]}>
-              {t("startup.needsRepair")}
-            </Text>
+            <Text style={[textStyles.caption, styles.heading]}>{t("startup.needsRepair")}</Text>
             {!!titles && (
               <UserText numberOfLines={1} style={textStyles.caption}>
                 {titles}

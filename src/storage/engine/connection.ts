@@ -45,7 +45,7 @@ export class Connection {
     try {
       return await this.execute(sql, params, (result) => result.changes);
     } catch (error) {
-      await this.releaseLock();
+      await this.forgetRollback();
       throw error;
     }
   }
@@ -85,7 +85,7 @@ export class Connection {
     } catch (error) {
       // SQLite may have rolled back by itself, and a failed ROLLBACK would hide the reason.
       if (await this.database.isInTransactionAsync()) await this.exec("ROLLBACK");
-      await this.releaseLock();
+      await this.forgetRollback();
       throw error;
     }
   }
@@ -97,12 +97,13 @@ export class Connection {
   }
 
   /**
-   * A rollback takes the file's size from the journal, which may be misread, and SQLite keeps that
-   * size while it holds its lock. Any read gives the lock up, even one that fails.
+   * A rollback takes pages and the file's size from the journal, which may be misread or unwritten.
+   * SQLite keeps that size while it holds its lock. Any read gives the lock up, even one that fails.
    */
-  private async releaseLock(): Promise<void> {
+  private async forgetRollback(): Promise<void> {
     await Promise.allSettled([this.exec("PRAGMA locking_mode = NORMAL; PRAGMA user_version")]);
     await this.exec("PRAGMA locking_mode = EXCLUSIVE");
+    await this.dropCache();
   }
 
   private async execute<Row, Answer>(

@@ -11,7 +11,6 @@ import {
   isDiskFull,
   looksDamaged,
   recogniseFailure,
-  unlessDiskIsFull,
 } from "@/src/storage/engine/failures";
 import { closeAllFiles, deleteFile, LIBRARY_FILE } from "@/src/storage/engine/files";
 import { shrink, shrinkIfWorthwhile, zeroFreePages } from "@/src/storage/engine/freePages";
@@ -132,13 +131,16 @@ function perform<Result>(task: Task<Result>, failureMessage: MessageCode): Promi
   });
 }
 
-/** A task that seems to meet damage reads afresh, and if it meets it again, tries a repair first. */
+/**
+ * A task that meets a full disk runs again if the file can shrink. One that seems to meet damage
+ * reads afresh, and if it meets it again, runs once more after a repair has been tried.
+ */
 async function withRecovery<Result>(db: Connection, task: Task<Result>): Promise<Result> {
   try {
     return await attempt(db, task);
   } catch (error) {
-    if (isDiskFull(error) && (await db.pragma("freelist_count")) > 0) await attempt(db, shrink);
-    else if (!looksDamaged(error)) throw error;
+    const hasRoomNow = isDiskFull(error) && (await attempt(db, shrink).catch(() => false));
+    if (!hasRoomNow && !looksDamaged(error)) throw error;
   }
   try {
     return await attempt(db, task);
@@ -198,19 +200,22 @@ async function startUpkeep(db: Connection): Promise<void> {
   const unerased = withRecovery(db, async (db) => {
     const ownerIds = await selectUnerased(db);
     ownerIds.forEach((owner) => erasing.add(owner));
-    await unlessDiskIsFull(async () => {
-      await db.run("UPDATE summary SET state = 'none' WHERE state = 'generating'");
-    });
     return ownerIds;
   });
+  await Promise.allSettled([unerased]);
+  // On a full disk or a damaged file this is left to the next launch, as is the zeroing below.
+  await Promise.allSettled([connect().then((db) => withRecovery(db, endSummaries))]);
   upkeep = unerased
     .then(async (ownerIds) => {
-      await writeQuietly(withReserve(zeroFreePages));
-      await erase(ownerIds);
-      await writeQuietly(keepReserve);
+      await Promise.allSettled([writeQuietly(withReserve(zeroFreePages))]);
+      await erase(ownerIds).finally(() => writeQuietly(keepReserve));
     })
     .catch((upkeepFailure: unknown) => storageStatus.setState({ upkeepFailure }));
-  await Promise.allSettled([unerased]);
+}
+
+/** The last run was making these. */
+function endSummaries(db: Connection): Promise<number> {
+  return db.run("UPDATE summary SET state = 'none' WHERE state = 'generating'");
 }
 
 async function disconnect(): Promise<void> {

@@ -15,9 +15,12 @@ class DiskFull extends UserError {
   }
 }
 
-/** What SQLite says of a bad page, definition or value, and also of a read that merely failed. */
-const DAMAGE_WORDING =
-  /not a database|malformed|unsupported file format|no such (table|column|index)|no query solution|too big/;
+/** What SQLite says of a bad page, a bad definition and a bad value, and also of a read that merely failed. */
+const DAMAGE_WORDINGS = [
+  /not a database|malformed|unsupported file format|readonly database/,
+  /no such (table|column|index)|no column named|no query solution/,
+  /datatype mismatch|cannot store|too big/,
+];
 
 /**
  * The failures that have a message of their own. They are told by their wording, because
@@ -27,7 +30,9 @@ export function recogniseFailure(cause: unknown): UserError | null {
   if (cause instanceof UserError) return cause;
   const wording = String(cause);
   if (/disk is full|QuotaExceededError/.test(wording)) return new DiskFull({ cause });
-  if (DAMAGE_WORDING.test(wording)) return new DatabaseUnavailable("damaged", { cause });
+  if (DAMAGE_WORDINGS.some((pattern) => pattern.test(wording))) {
+    return new DatabaseUnavailable("damaged", { cause });
+  }
   if (/NoModificationAllowedError/.test(wording)) {
     return new DatabaseUnavailable("openElsewhere", { cause });
   }

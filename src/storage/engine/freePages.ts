@@ -19,10 +19,10 @@ export async function shrinkIfWorthwhile(db: Connection): Promise<void> {
   if (free > MAX_FREE_SHARE * (await db.pragma("page_count"))) await shrink(db);
 }
 
-/** Gives free pages back to the device, by moving the file's last pages into them. */
-export async function shrink(db: Connection): Promise<void> {
+/** Gives free pages back to the device, by moving the file's last pages into them. False if it gave none. */
+export async function shrink(db: Connection): Promise<boolean> {
   const free = await db.pragma("freelist_count");
-  if (free === 0 || isAwaitingRepair()) return;
+  if (free === 0 || isAwaitingRepair()) return false;
   const move = (pages: number): Promise<void> =>
     db.transaction(async () => {
       await db.exec(`PRAGMA incremental_vacuum(${pages})`);
@@ -34,6 +34,7 @@ export async function shrink(db: Connection): Promise<void> {
     if (!isDiskFull(error)) throw error;
     await withReserve(() => move(PAGES_MOVED_ON_FULL_DISK))(db);
   }
+  return true;
 }
 
 /**

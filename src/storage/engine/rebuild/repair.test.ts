@@ -247,6 +247,37 @@ test.each([
   expect(await storedSentences(library.ids[1])).toHaveLength(30);
 });
 
+test("whichever byte is changed, or wherever the file is cut, there is a way on", async () => {
+  const { file, ids } = await makeLibrary(3, 4);
+  // Past the header, zeros are mostly unused.
+  const offsets = [...file.keys()].filter((at) => at < 100 || file[at] !== 0);
+  const picks = sample(noBias(integer({ min: 0 })), { seed: 2, numRuns: SEEDED_PAGES * 15 });
+  const stuck = [];
+  for (const [turn, pick] of picks.entries()) {
+    const at = turn % 10 === 0 ? (turn / 10) % 100 : offsets[pick % offsets.length];
+    const damaged = Buffer.from(turn % 10 === 1 ? file.subarray(0, at) : file);
+    if (turn % 10 !== 1) damaged[at] ^= 1 << ((pick >> 20) % 8);
+    await startWith(damaged);
+    async function use() {
+      await launch();
+      await loadSettings();
+      for (const id of await queuedIds()) await readItem(id);
+      await savePlace(await placeAt((await saveItem(`new ${Math.random()}`)).id, 1));
+      if (await hideItem(ids[0])) await eraseItems([ids[0]]);
+    }
+    const failure = await use().catch((error) => error);
+    if (failure?.reason === "newer") continue;
+    try {
+      if (offer()) await pressRepair();
+      else if (failure?.reason === "damaged") await discardDatabase();
+      if (failure) await use();
+    } catch (error) {
+      stuck.push([turn, at, String(failure?.cause ?? failure), String(error.cause ?? error)]);
+    }
+  }
+  expect(stuck).toEqual([]);
+}, 1_200_000);
+
 test("one changed byte near the end of a book costs one block, and the place stays", async () => {
   await resetDatabase();
   await saveItem("book", 4000, { notice: { code: "page.morePages" } });

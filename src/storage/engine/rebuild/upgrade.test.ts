@@ -1,5 +1,7 @@
 import { readFileSync } from "node:fs";
 
+import Database from "better-sqlite3";
+
 import { listBacklog } from "@/src/storage/queries/backlog";
 import { openDatabase, repairDatabase } from "@/src/storage/engine/database";
 import { LIBRARY_FILE } from "@/src/storage/engine/files";
@@ -7,7 +9,15 @@ import { getItem } from "@/src/storage/queries/items";
 import { loadPlace } from "@/src/storage/queries/progress";
 import { loadSettings } from "@/src/storage/queries/settings";
 import { storageStatus } from "@/src/storage/engine/status";
-import { databaseFiles, killApp, launch, momentsOf, resetDatabase } from "@/test-support/database";
+import {
+  databaseFiles,
+  databasePath,
+  killApp,
+  launch,
+  momentsOf,
+  resetDatabase,
+} from "@/test-support/database";
+import { failReads, mendReads } from "@/test-support/sqlite/faults";
 import { format1Library } from "@/test-support/sqlite/format1";
 import { format2Library } from "@/test-support/sqlite/format2";
 import { connections, hooks } from "@/test-support/sqlite/nativeModule";
@@ -99,6 +109,22 @@ test("the copy is flushed past the drive's cache before the old file is deleted"
   };
   await launch();
   expect(fullfsync).toBe(1);
+});
+
+test("what an older release left in its log is kept, also if reading the log fails at first", async () => {
+  await resetDatabase(FORMAT_2);
+  const old = new Database(databasePath);
+  old.exec("PRAGMA locking_mode = EXCLUSIVE; UPDATE settings SET rate = 2.5");
+  const files = databaseFiles();
+  old.close();
+  expect(files[LIBRARY_FILE].equals(FORMAT_2[LIBRARY_FILE])).toBe(true);
+  for (let after = 0; after < 12; after++) {
+    await resetDatabase(files);
+    failReads("EIO", after, 3);
+    await Promise.allSettled([launch()]);
+    mendReads();
+    expect((await loadSettings()).rate).toBe(2.5);
+  }
 });
 
 test("a link that was being fetched is pending, with no message", async () => {
