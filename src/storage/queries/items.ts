@@ -46,18 +46,7 @@ export function completeItem(
   });
 }
 
-/** Counted before the attempt starts, so that one that kills the app is remembered. */
-export async function beginAttempt(itemId: string): Promise<void> {
-  await write((db) =>
-    db.run(
-      `UPDATE item SET status = 'pending', errorMessage = NULL, attempts = attempts + 1
-      WHERE id = :itemId AND status <> 'ready'`,
-      { itemId },
-    ),
-  );
-}
-
-/** Makes a link pending. An attempt is counted before it starts, so that one that kills the app is remembered. */
+/** Makes a link pending. An attempt is counted first, so that one that kills the app is remembered. */
 export async function setAttempts(itemId: string, attempts: number): Promise<void> {
   await write((db) =>
     db.run(

@@ -258,19 +258,19 @@ test("whichever byte is changed, or wherever the file is cut, there is a way on"
     const damaged = Buffer.from(turn % 10 === 1 ? file.subarray(0, at) : file);
     if (turn % 10 !== 1) damaged[at] ^= 1 << ((pick >> 20) % 8);
     await startWith(damaged);
-    async function use() {
+    async function listenAndEdit() {
       await launch();
       await loadSettings();
       for (const id of await queuedIds()) await readItem(id);
       await savePlace(await placeAt((await saveItem(`new ${Math.random()}`)).id, 1));
       if (await hideItem(ids[0])) await eraseItems([ids[0]]);
     }
-    const failure = await use().catch((error) => error);
+    const failure = await listenAndEdit().catch((error) => error);
     if (failure?.reason === "newer") continue;
     try {
       if (offer()) await pressRepair();
       else if (failure?.reason === "damaged") await discardDatabase();
-      if (failure) await use();
+      if (failure) await listenAndEdit();
     } catch (error) {
       stuck.push([turn, at, String(failure?.cause ?? failure), String(error.cause ?? error)]);
     }
