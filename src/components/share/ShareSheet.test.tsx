@@ -147,7 +147,7 @@ test("a large page from Safari is left for the app as it was seen, and not fetch
 
 test("the sheet speaks the device's language", async () => {
   jest.spyOn(localization, "getLocales").mockReturnValueOnce([{ languageCode: "ja" }]);
-  require("@/index.share");
+  jest.requireActual("@/index.share");
   open({ text: "潮が満ちる。" });
   expect(screen.getByText("保存中…")).toBeVisible();
   await pass(0);

@@ -36,10 +36,9 @@ export function decodePage(bytes: Uint8Array, charset?: string): string {
 
 function detectEncoding(bytes: Uint8Array): string | undefined {
   // The one build that needs no node:zlib, and that patches/jschardet+*.patch is for.
-  // eslint-disable-next-line @typescript-eslint/no-require-imports -- a megabyte, loaded if needed
-  const {
-    chardet,
-  }: typeof import("jschardet") = require("@/node_modules/jschardet/dist/jschardet.esm.js");
+  const { chardet }: typeof import("jschardet") =
+    // eslint-disable-next-line @typescript-eslint/no-require-imports -- a megabyte, loaded if needed
+    require("@/node_modules/jschardet/dist/jschardet.esm.js");
   const { encoding } = chardet.detect(bytes, {
     // "ascii" names nothing here, so it also stands for "no match".
     includeEncodings: [...Object.keys(ENCODINGS), "ascii"],
