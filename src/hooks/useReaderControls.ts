@@ -80,8 +80,7 @@ export function useReaderControls(place: Place): ReaderControls {
   function nextItem(): void {
     if (inPlayer) return nextItemWithUndo();
     showNextUnread((found) => {
-      if (found)
-        offerUndo({ title: item.title, outcome: "skipped", undo: async () => showAgain() });
+      if (found) offerUndo({ item, outcome: "skipped", undo: async () => showAgain() });
       else notify({ message: { code: "player.nothingNext" } });
     });
   }
