@@ -26,7 +26,7 @@ export const en = {
 
 export const ja: typeof en = {
   audioBusy: "通話中か、ほかのアプリが音声を使用中です。終わってからもう一度再生してください。",
-  notification: { back: "15秒戻る", forward: "15秒進む", stop: "停止" },
+  notification: { back: "15秒戻す", forward: "15秒進める", stop: "停止" },
   android: {
     share_saving: "保存中…",
     share_saved: "保存しました",

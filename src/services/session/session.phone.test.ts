@@ -77,8 +77,8 @@ describe("the lock screen", () => {
     await show();
     setScreenLanguage("en");
     expect(session.options.android.buttonNames).toEqual({
-      JUMP_BACKWARD: "15秒戻る",
-      JUMP_FORWARD: "15秒進む",
+      JUMP_BACKWARD: "15秒戻す",
+      JUMP_FORWARD: "15秒進める",
       STOP: "停止",
     });
   });
