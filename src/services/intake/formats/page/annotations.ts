@@ -45,7 +45,7 @@ export function annotationOf(tag: Tag, textBefore: string): Annotated[] | null {
 
 /** The letter of a drop cap: one that is named or drawn as such, or that a sentence goes on from. */
 export function dropCapOf(tag: Tag, siblings: Tag["children"], next: number): string | null {
-  if (!hasFewTags(tag, 2)) return null;
+  if (tag.name === "a" || !hasFewTags(tag, 2)) return null;
   const picture = tag.name === "img" ? tag : findTag(tag, ({ name }) => name === "img");
   const letter = textOf(tag).trim() || (picture?.attributes.alt ?? "");
   if (letter.length > 2 || !LETTER.test(letter)) return null;

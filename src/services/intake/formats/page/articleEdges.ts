@@ -18,6 +18,7 @@ const MIN_RESUMING_CHARS = 180;
 
 /** "Date: 3 May", "場所：市民会館" */
 const LABELLED_FACT = /^[^:：\d]{1,20}[:：]\s*\S/;
+const NEVER_TEXT = /card|promotion|advert|navigation/;
 
 /** What belongs to the article between its headline and its core. */
 export function textAbove(above: PlacedParagraph[], core: PlacedParagraph[]): PlacedParagraph[] {
@@ -76,18 +77,19 @@ function withDoubts(entries: PlacedParagraph[], core: PlacedParagraph[]): Placed
   const coreNames = new Set(
     core.map(({ hinted, clutter }) => hinted && !clutter && nameOf(hinted)),
   );
+  const listing = new Set(entries.filter(isInListOfText).map(({ hinted }) => hinted));
   for (const entry of entries) {
     const { hinted, notes } = entry;
     if (hinted === null || notes !== null) continue;
-    const { hint, tag, blocks, proseChars } = hinted;
+    const { hint, tag, proseChars } = hinted;
     if (entry.clutter && hint !== "caption" && hint !== "gallery") entry.clutter = "certain";
     const isOwn =
       (hint !== "card" && coreNames.has(nameOf(hinted))) ||
       (proseChars > MAX_HINTED_CHARS && hint !== "biography" && hint !== "comments") ||
       // An event's date has a label that no byline has, and a box may list a recipe's ingredients.
       (hint === "byline" && isLabelledFact(entry)) ||
-      (hint === "margin" && tag.name === "aside" && blocks.some(isListOfText));
-    if (!isOwn) entry.clutter ??= hint === "card" ? "certain" : "probable";
+      (hint === "margin" && tag.name === "aside" && listing.has(hinted));
+    if (!isOwn) entry.clutter ??= NEVER_TEXT.test(hint ?? "") ? "certain" : "probable";
   }
   return entries;
 }
@@ -103,13 +105,8 @@ function isDetail(entry: PlacedParagraph): boolean {
 }
 
 function isInListOfText({ block }: PlacedParagraph): boolean {
-  return (
-    block.role === "item" && isListOfText(block.closest(({ role }) => role !== "item") ?? block)
-  );
-}
-
-function isListOfText({ tag, chars, linkChars }: Block): boolean {
-  return /^[dou]l$/.test(tag.name) && linkChars < chars * MAX_LIST_LINK_SHARE;
+  const list = block.role === "item" ? block.closest(({ role }) => role !== "item") : null;
+  return list !== null && list.linkChars < list.chars * MAX_LIST_LINK_SHARE;
 }
 
 function isLabelledFact({ paragraph, linkChars }: PlacedParagraph): boolean {

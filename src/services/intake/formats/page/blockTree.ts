@@ -159,19 +159,15 @@ export class TreeBuilder {
     block.notes = notesKindOf(block);
     if (block.notes !== null) return;
     const isPicture = block.tag.name === "figure" && block.hasImage && !block.hasQuoteCodeOrTable;
-    block.hint = isPicture ? "caption" : hintOf(block.tag, this.isHeaded(block));
+    block.hint = isPicture ? "caption" : hintOf(block.tag, isHeading(this.paragraphs[block.start]));
     if (this.isGallery(block)) block.hint = "gallery";
-  }
-
-  private isHeaded({ start }: Block): boolean {
-    return this.paragraphs[start]?.paragraph.kind === "heading";
   }
 
   /** Named as one, and made of pictures with a few lines each. Slides with headings are a list. */
   private isGallery({ tag, parent, blocks }: Block): boolean {
-    const isSlide = (inner: Block): boolean =>
-      inner.hasImage && inner.chars < MAX_SLIDE_CHARS && !this.isHeaded(inner);
-    if (blocks.length < 2 || blocks.filter(isSlide).length <= blocks.length * 0.75) return false;
+    const isSlide = ({ hasImage, chars, start, end }: Block): boolean =>
+      hasImage && chars < MAX_SLIDE_CHARS && !this.paragraphs.slice(start, end).some(isHeading);
+    if (blocks.length < 3 || blocks.filter(isSlide).length <= blocks.length * 0.75) return false;
     return [tag, parent?.tag, blocks[0]?.tag].some((own) => own && GALLERY_NAME.test(namesOf(own)));
   }
 
@@ -193,6 +189,10 @@ export class TreeBuilder {
     block.proseChars += ownChars;
     block.unhintedProseChars += ownChars;
   }
+}
+
+function isHeading(entry?: PageParagraph): boolean {
+  return entry?.paragraph.kind === "heading";
 }
 
 /** Spans, links and custom elements count too when they wrap blocks. */

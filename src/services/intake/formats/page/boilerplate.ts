@@ -16,7 +16,7 @@ const HINT_WORDS = {
   advert: "ad ads adbox adslot advert adverts advertisement advertising adsbygoogle",
   caption: "caption captions credit credits",
   biography: "author authors bio",
-  byline: "byline dateline date timestamp published meta tags copyright",
+  byline: "byline dateline date timestamp meta tags copyright",
   promotion: `promo promos promoted sponsored share sharing newsletter newsletters subscribe
     signup cta related relatedposts recirc recirculation trending`,
   comments: "comments commentlist disqus",
@@ -43,7 +43,7 @@ const SCREEN_READER_CLASSES = /sr-only|screen-reader|visually-?hidden/;
 /** Unless another class shows it on wider screens: "hidden md:block", "d-none d-md-block". */
 const HIDING_CLASS = /^(?!.*(?::|d-\w\w-))(?:.* )?(?:hidden|d-none)(?: |$)/;
 const HIDING_STYLE = /display\s*:\s*none|visibility\s*:\s*hidden/i;
-const CROSSING = /(?:^| |decoration[-a-z]*:)(?:line-through|strikethrough)/;
+const CROSSING = /(?:^| |decoration(?:-line)?:)(?:line-through|strikethrough)/;
 /** A tap opens these: an answer under its question, a tab. */
 const FOLDED_NAMES =
   /accordion|collaps|faq|answer|tab-?pane|toggle|spoiler|read-?more|footnote|math/i;
@@ -91,7 +91,8 @@ export function hintOf(tag: Tag, isHeaded: boolean): Hint | null {
   const byName = hintOfNames(names);
   if (byName !== null) return byName;
   if ((name === "aside" || role !== "") && CALLOUT_NAMES.test(`${names} ${role}`)) return null;
-  if (name === "figcaption" || name === "footer") return name === "footer" ? name : "caption";
+  if (name === "figcaption") return "caption";
+  if (name === "footer") return "footer";
   const isMargin = name === "aside" || name === "label" || MARGIN_ROLE.test(role);
   return isMargin || (name === "table" && names.includes("infobox")) ? "margin" : null;
 }

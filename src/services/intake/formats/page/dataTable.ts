@@ -22,7 +22,7 @@ const MAX_UNNAMED_CELL_CHARS = 300;
 const MAX_CELL_CHARS = 1500;
 const MIN_SENTENCE_CHARS = 15;
 const MAX_ICON_NAME_CHARS = 25;
-const ROWS_PER_STEP = 100;
+const ROWS_PER_STEP = 500;
 const TICK_ICON = /(?:^|[ _-])(?:check(?:mark)?|tick|yes)(?![a-z])/i;
 const CROSS_ICON = /(?:^|[ _-])(?:cross|times|xmark|close)(?![a-z])/i;
 const LAYOUT_TAGS = new Set(["table", "pre", "form", "h1", "h2"]);
@@ -44,15 +44,21 @@ export function* dataTableParagraphs(table: Tag, read: TagReader): Steps<Paragra
   const isNamed = headerCount > 0 || isEmphasised(rows);
   if (!isNamed && holdsProse(grid)) return null;
 
-  yield;
   const headerRows = grid.splice(0, headerCount || Number(isNamed));
   // A header row of one wide cell is the table's title.
   const titles = headerRows.filter((_, index) => rows[index]?.cells.length === 1);
   const names = headerRows.filter((_, index) => rows[index]?.cells.length !== 1);
-  const paragraphs = tableParagraphs(names.length > 0 ? names.reduce(joinHeaderRows) : null, grid);
+  const header = names.length > 0 ? names.reduce(joinHeaderRows) : null;
   const caption = findTag(table, ({ name }) => name === "caption");
-  const captions = caption === undefined ? [] : yield* read(caption);
-  return [...captions, ...titles.flatMap(([title]) => (title?.text ? [title] : [])), ...paragraphs];
+  const paragraphs = caption === undefined ? [] : yield* read(caption);
+  for (const [title] of titles) if (title?.text) paragraphs.push(title);
+  // A vast table is worded in parts, each under the header again.
+  do {
+    yield;
+    const part = grid.splice(0, grid.length > 2 * ROWS_PER_STEP ? ROWS_PER_STEP : Infinity);
+    paragraphs.push(...tableParagraphs(header, part));
+  } while (grid.length > 0);
+  return paragraphs;
 }
 
 /** Old pages lay out their text in a table, and so do interviews: the speaker, then the words. */
@@ -114,7 +120,7 @@ function* gridOf(rows: Row[], headerCount: number, read: TagReader): Steps<Parag
           row[left + i] = isShown && (i === 0 || top < headerCount) ? cell : EMPTY_CELL;
       }
     }
-    if ((top + 1) % ROWS_PER_STEP === 0) yield;
+    if (top % ROWS_PER_STEP === 0) yield;
   }
   return grid.map((row) => Array.from(row, (cell) => cell ?? EMPTY_CELL));
 }

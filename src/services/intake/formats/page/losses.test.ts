@@ -48,6 +48,7 @@ describe.each([
       '<aside><h2>You need</h2><ul><li>2 eggs<li>100 g <a href="/f">flour</a></ul></aside>',
       ["You need", "2 eggs"],
     ],
+    ["<aside><h2>You need</h2><div><ul><li>2 eggs<li>Flour</ul></div></aside>", ["need", "2 eggs"]],
     [
       '<div><h2>Remember</h2><ul><li><a href="/k">Keep it simple, and read the manual</a><li>Tie it twice</ul></div>',
       ["Keep it simple", "Tie it twice"],

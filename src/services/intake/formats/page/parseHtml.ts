@@ -20,7 +20,7 @@ export interface ParsedPage {
 const MAX_DEPTH = 1000;
 /** Enough for the longest text with ruby on every word. */
 const MAX_TAGS = 500_000;
-const CHARS_PER_STEP = 20_000;
+const TAGS_PER_STEP = 500;
 /** Patterns are tried on classes and ids, which must not take long. */
 const MAX_NAME_CHARS = 500;
 
@@ -54,6 +54,7 @@ export function* parseHtml(html: string, { withHidden = false } = {}): Steps<Par
     onopentag(name, attributes) {
       if (depthOfPart + open.length >= MAX_DEPTH) throw new UserError("page.tooDeep");
       if (++tagCount > MAX_TAGS) throw new UserError("page.tooManyTags");
+      if (tagCount % TAGS_PER_STEP === 0) parser.pause();
       const tag: Tag = { name, attributes, children: [] };
       const { id, class: classes = "" } = attributes;
       if (classes.length > MAX_NAME_CHARS) attributes.class = classes.slice(0, MAX_NAME_CHARS);
@@ -76,14 +77,11 @@ export function* parseHtml(html: string, { withHidden = false } = {}): Steps<Par
     },
   };
   // The parser is much quicker when it leaves entities alone.
-  const parser = new Parser(handler, { decodeEntities: false });
-  for (let start = 0, end; start < html.length; start = end) {
-    // A piece ends before a tag, so that no text or entity is cut in two.
-    end = html.indexOf("<", start + CHARS_PER_STEP);
-    if (end === -1) end = html.length;
-    parser.write(html.slice(start, end).replace(FONT_TAG, ""));
+  const parser: Parser = new Parser(handler, { decodeEntities: false });
+  parser.end(html.replace(FONT_TAG, ""));
+  for (let resumedAt = 0; tagCount >= resumedAt + TAGS_PER_STEP; resumedAt += TAGS_PER_STEP) {
     yield;
+    parser.resume();
   }
-  parser.end();
   return { root, tags };
 }

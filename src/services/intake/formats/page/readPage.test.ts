@@ -219,6 +219,11 @@ test.each([
   expect(pause.mock.calls.length).toBeGreaterThan(25);
 });
 
+test("the end of a page is read, wherever the last pause falls", () => {
+  for (let count = 495; count <= 505; count++)
+    expect(textsOf(`${"<br>".repeat(count)}<p>${OPENING} <b>Yes`)).toEqual([`${OPENING} Yes`]);
+});
+
 test("any tag soup gives tidy paragraphs with readings in order, or a message", () => {
   const fragments = constantFrom(
     ..."p div br del ruby rt sup a pre table td svg h1 body html title"

@@ -22,7 +22,7 @@ const MAX_LEVELS = 40;
 /** Readability cannot be paused, and more would hold the thread. Such a page is taken whole. */
 const MAX_RUNS = 500;
 const MIN_OPENED_SHARE = 0.03;
-const MAX_SCORED_CHARS = 10_000;
+const MAX_SCORED_CHARS = 100_000;
 
 /**
  * The paragraphs that Readability takes for the article. It gets a copy of the page without inline
@@ -31,6 +31,7 @@ const MAX_SCORED_CHARS = 10_000;
 export function* readabilityChoice(scope: Block, all: PageParagraph[]): Steps<PageParagraph[]> {
   const { document } = parseHTML("<html><head></head><body></body></html>");
   const runs: PageParagraph[][] = [];
+  const scale = Math.min(1, MAX_SCORED_CHARS / scope.chars);
   // A block with a hint and no more prose than this cannot be the article.
   const clutterChars = Math.max(
     Math.min(SMALL_BLOCK_CHARS, scope.proseChars / 4),
@@ -44,8 +45,8 @@ export function* readabilityChoice(scope: Block, all: PageParagraph[]): Steps<Pa
     element.setAttribute("data-run", String(runs.length - 1));
     // Readability scores by commas but misses Japanese ones. Of links it needs only the length.
     const whole = run.map(({ paragraph }) => paragraph.text).join(" ");
-    const text = whole.slice(0, MAX_SCORED_CHARS).replaceAll("、", ",");
-    const linkChars = run.reduce((sum, entry) => sum + entry.linkChars, 0);
+    const text = whole.slice(0, whole.length * scale).replaceAll("、", ",");
+    const linkChars = run.reduce((sum, entry) => sum + entry.linkChars, 0) * scale;
     if (linkChars > 0) addElement(element, "a", "").append(text.slice(0, linkChars));
     element.append(text.slice(linkChars));
   };

@@ -18,8 +18,6 @@ const MAX_NAMED_CHARS = { advert: 300, navigation: 100 };
 const MAX_SMALL_CHARS = 600;
 const MAX_CARD_CHARS = 500;
 const MIN_CARD_LINK_CHARS = 25;
-/** A picture's label and a date may stand above a card's link. */
-const CARD_LINK_WITHIN = 4;
 /** A block with more of the article than this wraps it, whatever its name. */
 const WRAPPER_SHARE = 1 / 3;
 /** Notes may well be longer than the text. */
@@ -45,7 +43,7 @@ export function placeParagraphs(
     const mayBeNotes = share < MAX_NOTES_SHARE || /^[ou]l$/.test(block.tag.name);
     if (mayBeNotes && own.notes !== "references") own.notes = block.notes ?? own.notes;
     if (share <= WRAPPER_SHARE && own.clutter !== "certain") {
-      if (share === 0 && isCard(block, paragraphs)) block.hint ??= "card";
+      if (share === 0 && !block.hasH1 && isCard(block, paragraphs)) block.hint ??= "card";
       own.clutter = clutterOf(block) ?? own.clutter;
       if (block.hint !== null && (own.clutter !== null || block.tag.name !== "figcaption"))
         own.hinted ??= block;
@@ -84,10 +82,10 @@ function clutterOf(block: Block): Surroundings["clutter"] {
   return links > 1 / 4 || (isShort && hasPicture && hint !== "comments") ? "probable" : null;
 }
 
-/** A short block that is headed by a link, as another story's summary is. */
+/** A short block that has a linked title, as another story's summary is. */
 function isCard({ start, end, chars, linkChars, role }: Block, all: PageParagraph[]): boolean {
   if (linkChars === 0 || chars > MAX_CARD_CHARS || end - start < 2) return false;
-  const top = all.slice(start, Math.min(end, start + CARD_LINK_WITHIN)).filter(isMostlyLinks);
+  const top = all.slice(start, end).filter(isMostlyLinks);
   return top.some(
     ({ block, linkChars }) =>
       block.role === "heading" || (block.role === role && linkChars > MIN_CARD_LINK_CHARS),
