@@ -136,3 +136,8 @@ describe.each(
     ]);
   });
 });
+
+test("notes under the title of a reference list are that list", () => {
+  const raw = "It rose.[^1]\n\n## References\n\n[^1]: The ledger.\n\nThat is all.";
+  expect(spoken(raw)).toEqual(["It rose.", "References", "References skipped.", "That is all."]);
+});

@@ -103,6 +103,10 @@ export function* withAsides(paragraphs: Iterable<Paragraph>): Iterable<Paragraph
   };
   for (const paragraph of paragraphs) {
     const { text, kind = "prose" } = paragraph;
+    if (list === REFERENCES && kind === "aside" && fragments.length === 0) {
+      yield { ...paragraph, isReference: true };
+      continue;
+    }
     const isText = kind === "prose" || kind === "heading";
     const title = isText ? listTitle(text) : null;
     if (list === null && isText && SECTION_NUMBER.test(text) && hasLeader(text)) list = CONTENTS;

@@ -5,7 +5,7 @@ import { kanjiOf, RADICALS } from "@/src/text/characters";
 const NUMBERS = "\\^?[1-9１-９][\\d０-９]{0,2}(?: ?[,;–-] ?\\d{1,3}){0,9}";
 /** What a wiki's editors leave in its text. */
 const REMARK = "[a-z ]{1,25} needed|(?:by )?wh[a-z]{1,3}\\?|edit|要出典|編集";
-const CITATION = `[[［](?:${NUMBERS}|(?<=\\S.)[a-z]|(?:note |nb |注釈? ?)\\d{1,3}|${REMARK})[\\]］]`;
+const CITATION = `[[［](?:${NUMBERS}|(?<=[^\\s\\w\\]].)[a-z]|(?:note |nb |注釈? ?)\\d{1,3}|${REMARK})[\\]］]`;
 /** "[12]", "[1]–[4]", "[7], [9]"; but not the "[t]" of "[t]he". */
 const CITATIONS = `${CITATION}(?:(?:, ?|[–-])?${CITATION}){0,30}(?![a-z])`;
 /** After punctuation or a Japanese word's ending, in words, or as a paper sets it. Not "cell[2]". */

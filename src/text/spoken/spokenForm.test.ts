@@ -90,7 +90,10 @@ test("a lone name and year is a citation once the text has surely cited", () => 
 });
 
 test("so is a number in brackets after a word", () => {
-  expect(spoken("Tides vary.[1]\n\nBoats[2] wait.")).toEqual(["Tides vary.", "Boats wait."]);
+  expect(spoken("Tides vary.[1]\n\nBoats[2] wait at row[i].")).toEqual([
+    "Tides vary.",
+    "Boats wait at row[i].",
+  ]);
 });
 
 test("an address too long for one sentence is still said once, as its host", () => {
