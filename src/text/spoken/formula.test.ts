@@ -1,6 +1,6 @@
 import { assert, array, constantFrom, property } from "fast-check";
 
-import { formulaOf, TEX_IN_TEXT, texOf } from "./formula";
+import { formulaOf } from "./formula";
 
 test.each([
   ["\\frac{1}{2}", "1/2", "1 over 2", "2分の1"],
@@ -57,16 +57,4 @@ test("no number is lost from a formula or run into the next", () => {
     }),
     { seed: 1 },
   );
-});
-
-test.each([
-  ["Let $x$ be $\\frac{1}{2}$.", ["x", "\\frac{1}{2}"]],
-  ["So \\(a = 1\\), and \\[b\\] or $$c^2$$.", ["a = 1", "b", "c^2"]],
-  ["\\begin{equation}a=1\\end{equation}", ["a=1"]],
-  ["It costs $5, or $10 with a_name.", []],
-  ["From $5 = £4 to $10 = £8.", []],
-  ["Prices: $$ for lunch and $$$ for dinner.", []],
-  ["Set $HOME_DIR=$PWD, or $a_b and $c.", []],
-])("the TeX in %j is %j", (text, found) => {
-  expect(Array.from(text.matchAll(TEX_IN_TEXT), texOf)).toEqual(found);
 });

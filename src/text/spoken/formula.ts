@@ -15,18 +15,6 @@ interface Term {
   words: Words | null;
 }
 
-/** Not the "$$" of a restaurant's prices. Each of these stops at the next mark, so a scan is linear. */
-const DISPLAYED = String.raw`\$\$(?<!\$\$\$)(?=[^$]{0,2000}[\\^_=+]|\w\$)([^$]{1,2000})\$\$`;
-const ENVIRONMENT = String.raw`\\begin\{(?:equation|align|gather)\*?\}((?:(?!\\begin\{[eag])[^]){1,2000}?)\\end\{(?:equation|align|gather)\*?\}`;
-const BRACKETED = String.raw`\\[(\[]((?:(?!\\[(\[])[^]){1,2000}?)\\[)\]]`;
-/** Only with TeX's own signs or one letter inside, and so not two prices or shell variables. */
-const IN_DOLLARS = String.raw`\$(?<![\w$\\]\$)(?=[a-zA-Z]\$|[^$\n]{0,200}[\\^_=])(?![\s{(]|[A-Z_]{3}|[\d,.]+[a-zA-Z]?[ ,.]+[a-zA-Z]{2})([^$\n]{1,200})\$(?<![\s/=]\$)(?![\w{(])`;
-/** TeX between the marks that MathJax and KaTeX look for. */
-export const TEX_IN_TEXT = new RegExp(
-  [DISPLAYED, ENVIRONMENT, BRACKETED, IN_DOLLARS].join("|"),
-  "g",
-);
-
 const MAX_TEX_CHARS = 4000;
 const MAX_DEPTH = 50;
 const MAX_SPOKEN_TERMS = 11;
@@ -47,11 +35,6 @@ const SIGNS = `%% ×times ·cdot ÷div ±pm <lt >gt ≤le ≤leq ≥ge ≥geq �
   αalpha βbeta γgamma δdelta ΔDelta εepsilon εvarepsilon ηeta θtheta λlambda μmu πpi ρrho σsigma τtau
   φphi φvarphi ωomega ΩOmega ∑sum ∏prod ∫int ∂partial ∇nabla ∈in →to →rightarrow …dots …ldots …cdots ∘circ`;
 const COMMANDS = new Map(SIGNS.split(/\s+/).map((entry) => [`\\${entry.slice(1)}`, entry[0]]));
-
-/** The TeX between the marks of a match of `TEX_IN_TEXT`. */
-export function texOf(match: RegExpMatchArray): string {
-  return match[1] ?? match[2] ?? match[3] ?? match[4] ?? "";
-}
 
 /** TeX on one line: "1/2", said "1 over 2". One that a listener could not follow is "formula". */
 export function formulaOf(tex: string): Formula {

@@ -9,10 +9,8 @@ const RULE = /[-=_*~#＊＝＿─━═]{3,}/g;
 const DOTS = /[.．・･·](?: ?[.．・･·]){3,}|[…‥]{3,}/g;
 /** The marks around *stressed*, _slanted_ or `typed` words, and a row of stars; not 2*3, *67 or a_name. */
 const EMPHASIS = /(?<!\w)(?!\*\d[^*]*$)[*_`]+(?=\S)|(?<=\S)[*_`]+(?!\w)|\*(?: \*){2,}/g;
-/** One of those marks, or two of the others in a row. */
+/** A quick test for any of these, since most paragraphs have none. */
 const MARKUP = /[-=_*~#`＊＝＿─━═…‥.．・･·](?:(?<=[*_`])|[-=~#＊＝＿─━═…‥]{2}| ?[.．・･·])/;
-/** The usual sentence, which is plainly speakable and has no bullet. */
-const STARTS_WITH_WORD = /^["“「…―]{0,5}[A-Za-zぁ-ヶ一-鿿]/;
 
 export function hasMarkup(text: string): boolean {
   return MARKUP.test(text);
@@ -25,11 +23,10 @@ export function isCodeMark({ spoken }: Reading): boolean {
 
 /** What the voice gets for a sentence whose readings are applied; "" if it is passed over. */
 export function spokenForm(text: string, mayHaveMarkup: boolean): string {
-  let said = mayHaveMarkup
+  const plain = mayHaveMarkup
     ? text.replace(RULE, " ").replace(DOTS, "…").replace(EMPHASIS, "").trim()
     : text;
-  if (STARTS_WITH_WORD.test(said)) return said;
-  said = said.replace(BULLET, "").trim();
+  const said = plain.replace(BULLET, "").trim();
   return isSpeakable(said) ? said : "";
 }
 

@@ -11,8 +11,6 @@ import type { Paragraph } from "@/src/text/paragraphs/paragraph";
 
 const MIN_WRAPPED_CHARS = 35;
 
-/** One short line that starts with no mark of a note or a definition. */
-const PLAIN_LINE = new RegExp(`^(?![[:]).{0,${LONG_PARAGRAPH_CHARS}}$`);
 const FOOTNOTE = /^\[\^[^\s[\]]{1,50}\]:/;
 const BEFORE_FOOTNOTE = /\n(?=\[\^[^\s[\]]{1,50}\]:)/;
 /** The lines around a note of a documentation site, ":::tip Title", and GitHub's "[!NOTE]". */
@@ -35,7 +33,6 @@ export function* proseParagraphs(
   env: Env,
   closedTags?: ReadonlySet<string>,
 ): Iterable<Paragraph> {
-  if (PLAIN_LINE.test(source)) return yield* inlineParagraphs(source, env, closedTags);
   for (const part of withoutDefinitions(source, env).split(BEFORE_FOOTNOTE)) {
     const isFootnote = FOOTNOTE.test(part);
     const lines = (isFootnote ? part.replace("]:", "] ") : part).split("\n").flatMap(trimmedLine);
