@@ -75,7 +75,11 @@ export function UnreadyItem({ item }: { item: Item }): ReactElement {
         </ActionButton>
       )}
       {isLink && (
-        <ActionButton mode="outlined" onPress={() => openOriginal(sourceUrl)}>
+        <ActionButton
+          mode="outlined"
+          maxFontSizeMultiplier={1.8}
+          onPress={() => openOriginal(sourceUrl)}
+        >
           {t("common.openOriginal")}
         </ActionButton>
       )}

@@ -17,7 +17,7 @@ export function VoiceHelp(): ReactElement {
     <View style={styles.help}>
       <Caption>{t(voiceHelp)}</Caption>
       {openSpeechSettings && (
-        <ActionButton mode="outlined" onPress={openSettings}>
+        <ActionButton mode="outlined" maxFontSizeMultiplier={1.4} onPress={openSettings}>
           {t("voices.openSettings")}
         </ActionButton>
       )}
