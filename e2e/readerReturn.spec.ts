@@ -22,6 +22,13 @@ async function expectNear(page: Page, index: number) {
   await expect.poll(async () => Math.abs((await currentIndex(page)) - index)).toBeLessThan(15);
 }
 
+async function readBookBeforeMoons(page: Page, text: string) {
+  await openApp(page);
+  await pasteItem(page, text, "Book");
+  await pasteItem(page, "The moon is full.", "Moons");
+  await openItem(page, "Book");
+}
+
 /** Plays from the middle of the book for a while. Resolves to the sentence that is then spoken. */
 async function listenInTheMiddle(page: Page, speech: Speech) {
   await scrubTo(page, 0.5);
@@ -143,10 +150,7 @@ for (const restart of [false, true]) {
     page,
     speech,
   }) => {
-    await openApp(page);
-    await pasteItem(page, BOOK, "Book");
-    await pasteItem(page, "The moon is full.", "Moons");
-    await openItem(page, "Book");
+    await readBookBeforeMoons(page, BOOK);
     const place = await listenInTheMiddle(page, speech);
     await scrubTo(page, 1);
     await speech.finish("Line 599 ");
@@ -172,10 +176,7 @@ test("a slip in another item's Reader is taken back there, while speech goes on"
   page,
   speech,
 }) => {
-  await openApp(page);
-  await pasteItem(page, BOOK, "Book");
-  await pasteItem(page, "The moon is full.", "Moons");
-  await openItem(page, "Book");
+  await readBookBeforeMoons(page, BOOK);
   const place = await listenInTheMiddle(page, speech);
   await button(page, "Next item").click();
   await speech.finish("Moons");
@@ -196,10 +197,7 @@ test("a chapter that is chosen in a new document offers no way back, then or lat
   page,
   speech,
 }) => {
-  await openApp(page);
-  await pasteItem(page, book(10), "Book");
-  await pasteItem(page, "The moon is full.", "Moons");
-  await openItem(page, "Book");
+  await readBookBeforeMoons(page, book(10));
   await button(page, "Contents").click();
   await button(page, /^Part 10, /).click();
   await speech.finish("Part 10");

@@ -7,6 +7,7 @@ import {
   openApp,
   openWithItems,
   pasteItem,
+  row,
   tab,
   test,
 } from "./support/app";
@@ -27,7 +28,8 @@ test("settings outlive a relaunch, and the player honours them", async ({ page, 
   await tab(page, "Backlog").click();
   await button(page, "Play").click();
   for (const word of ["one", "two", "three"]) await speech.finish(`Alpha ${word}`);
-  await expect(page.getByTestId("continue-card")).toBeVisible();
+  await expect(row(page, "Alpha")).toContainText("Heard");
+  await expect(button(page, "Play")).toBeVisible();
   await speech.expectSilence();
   await expectOrder(page, ["Alpha", "Beta"]);
 });
