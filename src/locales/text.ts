@@ -112,3 +112,5 @@ export const ja: typeof en = {
     Ω: "オメガ",
   },
 };
+
+export const textWords = { en, ja };

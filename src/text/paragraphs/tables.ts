@@ -1,5 +1,5 @@
 import type { Language } from "@/src/data/model";
-import * as words from "@/src/locales/text";
+import { textWords } from "@/src/locales/text";
 import { endsWithStop, isSpeakable, wholeCharacterEnd } from "@/src/text/characters";
 import { languageOf } from "@/src/text/language";
 import type { Paragraph, Reading } from "@/src/text/paragraphs/paragraph";
@@ -50,7 +50,7 @@ function columnName({ text, readings = [] }: Paragraph): string {
 
 /** The header row has null for `names`. */
 function rowParagraph(cells: Paragraph[], names: string[] | null, language: Language): Paragraph {
-  const { pause, blank, yes, no } = words[language].table;
+  const { pause, blank, yes, no } = textWords[language].table;
   // Empty cells before a cell with no column name are said, since only its position explains it.
   let lastUnnamed = names === null ? -1 : cells.length - 1;
   while (lastUnnamed >= 0 && (names?.[lastUnnamed] || EMPTY.test(cells[lastUnnamed]?.text ?? ""))) {

@@ -1,6 +1,6 @@
 import type { Language, Sentence } from "@/src/data/model";
 import { UserError } from "@/src/data/userError";
-import * as words from "@/src/locales/text";
+import { textWords } from "@/src/locales/text";
 import type { Paragraph } from "@/src/text/paragraphs/paragraph";
 import { segmentsOf, type Segment } from "@/src/text/sentences/segments";
 import { planSpeech } from "@/src/text/spoken/skipping";
@@ -59,7 +59,7 @@ function sentenceBuilder(): Build {
     if (skipped) {
       if (segment.cue)
         language = balance === 0 ? (lastLanguage ?? after ?? language) : balance > 0 ? "ja" : "en";
-      spoken = segment.cue ? words[language].cue[segment.cue] : "";
+      spoken = segment.cue ? textWords[language].cue[segment.cue] : "";
       chars = spoken.length;
     } else if (kind === "table") chars = Math.max(chars, spoken.length);
     const span = chars * TICKS_PER_CHAR[language];

@@ -1,8 +1,8 @@
 import type { Language } from "@/src/data/model";
-import * as locale from "@/src/locales/text";
+import { textWords } from "@/src/locales/text";
 
 type Words = Record<Language, string>;
-type Phrase = keyof typeof locale.en.math;
+type Phrase = keyof typeof textWords.en.math;
 
 export interface Formula {
   shown: string;
@@ -106,7 +106,7 @@ function termOf(token: string, tokens: string[], depth: number): Term {
     return { shown: word.length > 1 ? ` ${word} ` : word, words: asWritten(word) };
   if (FONT.test(token)) return argument();
   const sign = COMMANDS.get(token) ?? token;
-  if (sign.length === 1 && sign in locale.en.math)
+  if (sign.length === 1 && sign in textWords.en.math)
     return { shown: sign, words: phrase(sign as Phrase) };
   if (OPERAND.test(token)) return { shown: token, words: asWritten(token) };
   return { shown: sign.replace(/^\\([a-zA-Z]+)/, " $1 ").replace(/^\\/, ""), words: null };
@@ -141,7 +141,7 @@ function combine(shown: string, name: Phrase, a: Term, b = a): Term {
 
 function phrase(name: Phrase, a?: Words, b?: Words): Words {
   const say = (language: Language): string =>
-    locale[language].math[name].replace(
+    textWords[language].math[name].replace(
       /\{\{(a|b)\}\}/g,
       (_, part) => (part === "a" ? a : b)?.[language] ?? "",
     );
