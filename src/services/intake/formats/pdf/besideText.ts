@@ -2,9 +2,9 @@ import { extentOf, type Span } from "@/src/services/intake/formats/pdf/line";
 import { bodySizeOf } from "@/src/services/intake/formats/pdf/typography";
 
 const LINE_NUMBER = /^\d{1,4}$/;
-/** Fewer than the second count only beside running text, since they may number a list. */
-const MIN_LINE_NUMBERS = { withProse: 4, alone: 15 };
-const SENTENCE_ENDS_WITHIN = /[a-z]{2}\. [A-Z]|[。．]./;
+/** A list or a table has numbers too. Few need running text beside them, and many need sentences. */
+const FEW = { count: 4, beside: /[a-z]{2}\. [A-Z]|[。．]./ };
+const MANY = { count: 15, beside: /[a-z]{2}[.?]$|。/ };
 /** In letter heights. The numbers of paragraphs lie further apart. */
 const MAX_LINE_STEP = 3.5;
 /** A share of the page. A running head there may be wider than the text. */
@@ -34,9 +34,9 @@ export function withoutLineNumbers(spans: Span[]): Span[] {
     if ([1, 5].includes(lines) && step > 1 && step < MAX_LINE_STEP)
       counting.add(next).add(outside[i]!);
   });
-  const isProse = text.some(({ text }) => SENTENCE_ENDS_WITHIN.test(text));
-  const least = Math.max(MIN_LINE_NUMBERS[isProse ? "withProse" : "alone"], outside.length / 2);
-  if (text.length === 0 || counting.size < least) return spans;
+  const { beside } = counting.size < MANY.count ? FEW : MANY;
+  const isText = text.some(({ text }) => FEW.beside.test(text) || beside.test(text));
+  if (!isText || counting.size < Math.max(FEW.count, outside.length / 2)) return spans;
   const numbers = new Set(outside);
   return spans.filter((span) => !numbers.has(span));
 }

@@ -105,6 +105,14 @@ test("a Japanese item that fills its line does not take in the next", async () =
   expect(await read(column(lines))).toEqual(lines);
 });
 
+test.each([
+  [["Ann: the pier is to be mended, if we can", "Ben: the county should pay for half of it"]],
+  [["日時：三月十四日、午前九時から正午まで", "場所：港の事務所、二階の第一会議室にて"]],
+  [["2.2.1 A list of the boats, with their crews", "2.2.2 A list of the nets, with their owners"]],
+])("labelled lines stay apart: %j", async (lines) => {
+  expect(await read(column(lines))).toEqual(lines);
+});
+
 test("headings, indented paragraphs and list items stay apart", async () => {
   expect(
     await read([

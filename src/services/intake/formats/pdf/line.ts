@@ -39,7 +39,7 @@ export type Span = Omit<Line, "page" | "cells" | "isTableRow" | "startsRaised">;
 export const MIN_COLUMN_WIDTH = 9;
 
 const NUMBERED =
-  /^(?:[①-⑳※]|[A-Z]: |\d+\.\d+\.\d+\s|[(（][\d０-９]{1,2}[)）]|第[\d０-９一-龠]{1,4}[章節条]\s|\[\d+\] ?\p{Lu})/u;
+  /^(?:[①-⑳※]|[A-Z][a-z]{0,7}: |[一-鿿]{1,4}[:：]|\d+\.\d+\.\d+\s|[(（][\d０-９]{1,2}[)）]|第[\d０-９一-龠]{1,4}[章節条]\s|\[\d+\] ?\p{Lu})/u;
 const CAPTION =
   /^(?:(?:Figure|Fig\.|Table|Exhibit) (?:\d[\d.]*[a-z]?|[IVX]+)(?:[:.] | [A-Z])|[図表] ?[\d０-９][\d０-９.-]*[\s:：])/;
 

@@ -133,6 +133,23 @@ test("a badge goes and the title in its row stays", async () => {
   expect((await rest(make)).sort()).toEqual(NAMES);
 });
 
+test("a title in the type of the text stays in the row of a slide's number", async () => {
+  const pages = NAMES.map((name, i) => [
+    at(50, `${name} Point`),
+    at(50, i + 1, 1100),
+    ...bodyOf(name),
+  ]);
+  const { paragraphs } = await readPdf(placedPdf(pages, 1200));
+  expect(paragraphs.filter(({ text }) => text.length < 20)).toEqual(
+    NAMES.map((name) => ({ text: `${name} Point` })),
+  );
+});
+
+test("a small footer goes where the text comes close to it", async () => {
+  const make = (n) => [at(770, NAMES[n - 1]), { ...at(778, "Confidential"), size: 7 }];
+  expect(await rest(make)).toEqual(NAMES);
+});
+
 test("the ticks of charts on several pages do not count them", async () => {
   const years = [2020, 2021, 2022, 2023].map((year, i) => at(770, year, 100 + 90 * i));
   expect(await rest(() => years)).toHaveLength(16);
@@ -200,6 +217,7 @@ describe("line numbers", () => {
       ["Check the lamp", "Check the bell", "Cast off", "Raise the sail", "Steer north"],
       1,
     ],
+    ["a table's rows", Array(20).fill("Ann Hale of the north pier"), 1],
     ["paragraphs", long, 4],
   ])("are not the numbers of %s", async (_, texts, every) => {
     const page = set(texts, 15).flatMap((line, i) =>

@@ -16,7 +16,7 @@ import {
 interface PageEdges {
   /** Each edge's lines that a gap sets apart from the text, from the outside in. */
   edges: Line[][];
-  /** Lines beside the text, and numbers near an edge however close the text comes. */
+  /** Lines beside the text, and footers, numbers and small print however close it comes. */
   badges: Line[];
   inner: Line[];
   /** Its edges and badges, by their keys. */
@@ -77,14 +77,16 @@ function setApart(lines: Line[], edge: number, { bodySize, leading }: Typography
   return sorted.slice(0, count);
 }
 
-function badgesOf(lines: Line[]): Line[] {
+function badgesOf(lines: Line[], bodySize: number): Line[] {
   const text = lines.filter((line) => line.sideShare > SIDE_BAND && hasWord(line));
   const [left, right] = extentOf(text.flatMap(({ start, end }) => [start, end]));
   const [top, bottom] = extentOf(text.flatMap(({ depth, size }) => [depth - size, depth + size]));
   return lines.filter((line, i) => {
     const isBeside = text.length > 0 && (line.end < left || line.start > right);
-    const isOuter = isBeside || edgeDistanceOf(line) < MARGIN_BAND / 2;
-    if (pageNumberIn(line.text)) return isOuter && !LABEL.test(lines[i - 1]?.text ?? "");
+    const isAtEdge = edgeDistanceOf(line) < MARGIN_BAND / 2;
+    if (pageNumberIn(line.text))
+      return (isBeside || isAtEdge) && !LABEL.test(lines[i - 1]?.text ?? "");
+    if (isAtEdge && (line.pageShare > 0.5 || isSmallPrint(line, bodySize))) return hasWord(line);
     // A form's label is followed by its value.
     const isFormLabel = i + 1 < lines.length && isLevel(line, lines[i + 1]!);
     return isBeside && line.depth > top && line.depth < bottom && !isFormLabel;
@@ -95,7 +97,7 @@ function badgesOf(lines: Line[]): Line[] {
 function edgesOf(lines: Line[], type: Typography): PageEdges {
   const ways = [lines.filter((line) => !line.vertical), lines.filter((line) => line.vertical)];
   const edges = ways.flatMap((way) => [setApart(way, 0, type), setApart(way, 1, type)]);
-  const badges = badgesOf(lines);
+  const badges = badgesOf(lines, type.bodySize);
   const outer = new Set([...edges.flat(), ...badges]);
   const byKey = new Map<string, Line>();
   // Many numbers are a chart's ticks, of which some always seem to count the pages.
@@ -131,9 +133,9 @@ function marginOf({ edges, badges }: PageEdges, others: PageEdges[], bodySize: n
     const isHead = /[\p{L}-]/u.test(line.text) && (isRegular || isSmallPrint(line, bodySize));
     return isHead && recurrences > pagesWithText;
   };
-  // A head beside the page's number may change with each section.
+  // A head beside the page's number may change with each section. On a slide, it is the title.
   const takesItsRow = (line: Line): boolean =>
-    pageNumberIn(line.text) !== undefined && recurrencesOf(line) > 1;
+    !line.isLandscape && pageNumberIn(line.text) !== undefined && recurrencesOf(line) > 1;
 
   const least = Math.max(2, MIN_RECURRENCE * others.length);
   const margin = badges.filter((line) => recurrencesOf(line) >= least);

@@ -47,8 +47,6 @@ const MOSTLY_FULL = 1.5;
 /** In points. Footnotes can be only one smaller than the text. */
 const SIZE_TOLERANCE = 0.7;
 const MIN_SLIDE_SIZE = 16;
-/** A caption or a note seldom has more. */
-const MAX_INTERRUPTION_LINES = 2;
 
 const PROSE = /[、。，．]|[.,;] |\.$| [a-z]+ [a-z]/;
 const HIRAGANA = /[ぁ-ん]/;
@@ -80,7 +78,7 @@ function continuesBelow(group: LineGroup, next: Line, type: Typography): boolean
 
   if (isListItem(next)) {
     // "…as in figure / 3. Then" only looks like an item.
-    return full && isClose && !isListItem(first) && /[\p{Ll}ぁ-ん,、–]$/u.test(last.text);
+    return full && isClose && !isListItem(first) && /[\p{Ll}ぁ-ん,、–)]$/u.test(last.text);
   }
   if (endsWithStop(last.text)) {
     // A paragraph's first line is indented, and a reference's is the only one that is not.
@@ -98,10 +96,11 @@ function continuesBelow(group: LineGroup, next: Line, type: Typography): boolean
     if (isLowercase && isWrapped) return true;
   }
   // A heading may be wrapped before its line is full.
-  if (isLarge(last, type.bodySize)) return isClose && (full || step < MAX_HEADING_STEP);
+  if (isLarge(last, type.bodySize) && last.size < next.size + SIZE_TOLERANCE)
+    return isClose && (full || step < MAX_HEADING_STEP);
   // Ruby or a formula pushes a line down a little.
   const isPushed = last.room < MAX_FLUSH_ROOM && spacing < MAX_PUSHED_SPACING;
-  if (!isClose && !(isPushed && overlap(last, next))) return false;
+  if (!isClose && !(isPushed && overlap(first, next))) return false;
   return full && (isLowercase || isProse(group, next));
 }
 
@@ -138,10 +137,8 @@ function continues(group: LineGroup, next: ColumnLine, type: Typography): boolea
 /** A footnote, a caption, a label or a cell. */
 function isInterruption({ first, last }: LineGroup, text: Line): boolean {
   const isSmaller = first.size < text.size - SIZE_TOLERANCE;
-  const isLabel = first === last && !last.isInText;
-  return (
-    isSmaller || isLabel || last.isTableRow || first.vertical !== text.vertical || isCaption(first)
-  );
+  const isLabel = last.isTableRow || (first === last && !last.isInText);
+  return isSmaller || isLabel || first.vertical !== text.vertical || isCaption(first);
 }
 
 /** The earlier paragraph whose sentence `next` takes up, past footnotes, captions and cells. */
@@ -162,7 +159,7 @@ function interruptedGroup(
     // What follows a colon, such as a formula, is the rest of its sentence.
     const hasEnded = endsWithStop(last.text) || /[:：]$/.test(last.text);
     if (isText && !hasEnded && continues(group, next, type)) return group;
-    if (!isMidSentence || (hasEnded && lines.length > MAX_INTERRUPTION_LINES)) return undefined;
+    if (!isMidSentence || (hasEnded && lines.length > 1)) return undefined;
   }
   return undefined;
 }

@@ -26,13 +26,19 @@ function isFigure(cell: string): boolean {
   return FIGURE.test(cell.normalize("NFKC")) && !NO_FIGURE.test(cell);
 }
 
+function isInRow(lines: Line[], at: number): boolean {
+  return [lines[at - 1], lines[at + 1]].some((other) => other && isLevel(lines[at]!, other));
+}
+
 /** A sentence, an item, a caption or a heading, which no table takes in. */
-function isText(line: Line, next: Line | undefined, bodySize: number): boolean {
+function isText(lines: Line[], at: number, bodySize: number): boolean {
+  const line = lines[at]!;
   const { text, cells } = line;
   if (isCaption(line) || cells.some((cell) => RUNNING_TEXT.test(cell))) return true;
-  if (!hasWord(line) || cells.length > 2 || (next && isLevel(line, next))) return false;
+  if (!hasWord(line) || cells.length > 2 || isInRow(lines, at)) return false;
   const isNumbered = markerLength(text) > 0 || (isFigure(cells[0]!) && !cells.every(isFigure));
-  return isNumbered || (endsWithStop(text) && /[ 。]/.test(text)) || isLarge(line, bodySize);
+  const isTitle = isLarge(line, Math.max(bodySize, lines[at + 1]?.size ?? 0));
+  return isNumbered || isTitle || (endsWithStop(text) && /[ 。]/.test(text));
 }
 
 /** The start and end of the bare figures among `lines`, unless words outnumber them there. */
@@ -48,17 +54,14 @@ function figuresAmong(lines: Line[]): [number, number] | undefined {
 /** The table or chart in `run`, which has no text and lies between `before` and `after`. */
 function tableIn(run: Line[], bodySize: number, before?: Line, after?: Line): [number, number] {
   const isLabel = (line?: Line): boolean => line !== undefined && isSmallPrint(line, bodySize);
-  const isBeside = (at: number): boolean => at > 0 && at in run && isLevel(run[at]!, run[at - 1]!);
-  const isHead = ({ cells }: Line): boolean => cells.length > 1 || isFigure(cells[0]!);
+  const isHead = (line: Line, at: number): boolean =>
+    isLabel(line) || line.cells.length > 1 || isFigure(line.text) || isInRow(run, at);
   const isDiagram = after && isCaption(after) && /^[F図]/.test(after.text);
   const hasLabels = isDiagram && run.filter(isLabel).length >= MIN_DIAGRAM_LABELS;
   let [start, end] = figuresAmong(run) ?? (hasLabels ? [run.length, run.length] : [0, 0]);
   if (end === 0) return [0, 0];
-  for (; start > 0; start--) {
-    const line = run[start - 1]!;
-    if (!(isLabel(line) || isHead(line) || isBeside(start) || isBeside(start - 1))) break;
-  }
-  while (isLabel(run[end]) || isBeside(end)) end++;
+  while (start > 0 && isHead(run[start - 1]!, start - 1)) start--;
+  while (end in run && (isLabel(run[end]) || isLevel(run[end]!, run[end - 1]!))) end++;
   return [before && isCaption(before) && start < MAX_HEAD_LINES ? 0 : start, end];
 }
 
@@ -79,7 +82,7 @@ export function withTablesGathered(lines: Line[], bodySize: number): Line[] {
   let table: Line | undefined;
   let [from, foot] = [0, 0];
   for (let i = 0; i <= lines.length; i++) {
-    if (i < lines.length && !isText(lines[i]!, lines[i + 1], bodySize)) continue;
+    if (i < lines.length && !isText(lines, i, bodySize)) continue;
     const run = lines.slice(from, i);
     const [start, end] = tableIn(run, bodySize, lines[from - 1], lines[i]);
     if (end > start) {

@@ -10,10 +10,6 @@ const MAX_CAPTION_CHARS = 200;
 /** A scanner's or a clerk's stamp is a short line or two, the same on each page but for its numbers. */
 const MAX_STAMP = { lines: 2, chars: 60 };
 
-function isMostlyPicture({ isPicture, lines }: Page): boolean {
-  return isPicture && charsOf(lines) < MAX_CAPTION_CHARS;
-}
-
 /**
  * Says how many pages could not be read, if any. Throws if none could.
  * `body` is their text without its margins.
@@ -24,7 +20,9 @@ export function noticeOfUnreadPages(pages: Page[], body: Line[]): Message | unde
   const read = body.filter(({ text }) => isSpeakable(text));
   const withText = new Set(read.map(({ page }) => pages[page - 1]!));
   const scans = pages.filter((page) => (page.isPicture || page.isDrawing) && !withText.has(page));
-  const captioned = [...withText].filter(isMostlyPicture);
+  const captioned = [...withText].filter(
+    (page) => page.isPicture && charsOf(page.lines) < MAX_CAPTION_CHARS,
+  );
   if (captioned.length === withText.size) {
     const stamps = [...new Set(read.map(({ text }) => text.replace(/\d+/g, "")))];
     if (scans.length + read.length === 0 && pages.some((page) => page.isDamaged))
