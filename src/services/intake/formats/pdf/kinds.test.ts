@@ -113,3 +113,16 @@ test("a contents page is not spoken, also where no dots lead to a number", async
   ];
   expect(await spoken(contents, text(200))).toEqual(["Contents", TEXT.join(" ")]);
 });
+
+test.each([
+  ["Boats", 30, " leave cell[3] at eight.", "Boats leave cell[3] at eight."],
+  ["港の船", 30, "は八時に出る。", "港の船は八時に出る。"],
+  ["In 1998", 42, " it opened.", "In 1998 it opened."],
+])("a raised note mark after %p is not said", async (before, width, after, said) => {
+  const page = [
+    { text: before, x: 50, y: 300 },
+    { text: "2", x: 50 + width, y: 296, size: 6 },
+    { text: after, x: 54 + width, y: 300 },
+  ];
+  expect(await spoken(page)).toEqual([said]);
+});

@@ -30,10 +30,12 @@ export interface Line {
   isTableRow: boolean;
   /** It starts with a raised mark, as a footnote does. */
   startsRaised: boolean;
+  /** Its raised numbers, as its text shows them: "[2]". */
+  noteMarks: string[];
 }
 
 /** A run, placed like a line. */
-export type Span = Omit<Line, "page" | "cells" | "isTableRow" | "startsRaised">;
+export type Span = Omit<Line, "page" | "cells" | "isTableRow" | "startsRaised" | "noteMarks">;
 
 /** In letter heights. Anything narrower is a label or a cell, however it lines up. */
 export const MIN_COLUMN_WIDTH = 9;

@@ -16,7 +16,7 @@ import {
 interface PageEdges {
   /** Each edge's lines that a gap sets apart from the text, from the outside in. */
   edges: Line[][];
-  /** Lines beside the text, and footers, numbers and small print however close it comes. */
+  /** Lines beside the text, and numbers, small print and slides' footers however close it comes. */
   badges: Line[];
   inner: Line[];
   /** Its edges and badges, by their keys. */
@@ -86,7 +86,8 @@ function badgesOf(lines: Line[], bodySize: number): Line[] {
     const isAtEdge = edgeDistanceOf(line) < MARGIN_BAND / 2;
     if (pageNumberIn(line.text))
       return (isBeside || isAtEdge) && !LABEL.test(lines[i - 1]?.text ?? "");
-    if (isAtEdge && (line.pageShare > 0.5 || isSmallPrint(line, bodySize))) return hasWord(line);
+    const isSlideFoot = line.isLandscape && line.pageShare > 0.5;
+    if (isAtEdge && (isSlideFoot || isSmallPrint(line, bodySize))) return hasWord(line);
     // A form's label is followed by its value.
     const isFormLabel = i + 1 < lines.length && isLevel(line, lines[i + 1]!);
     return isBeside && line.depth > top && line.depth < bottom && !isFormLabel;

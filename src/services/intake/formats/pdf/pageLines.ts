@@ -70,7 +70,7 @@ function spaceBetween(before: Span, span: Span): string {
   return gap > WORD_GAP ? " " : "";
 }
 
-/** A raised number would fuse with its word. In brackets it is a citation, which is not spoken. */
+/** A raised number would fuse with its word. A note's mark is put in brackets. */
 function raised(text: string, before: string): string {
   const number = NOTE_MARK.exec(text)?.[1];
   if (number === undefined) return text;
@@ -86,12 +86,13 @@ function mainOf(a: Span, b: Span): Span {
 function lineOf(spans: Span[], page: number): Line {
   const main = spans.reduce(mainOf);
   let text = "";
-  const cells: string[] = [];
+  const [cells, noteMarks]: [string[], string[]] = [[], []];
   const wideGaps = new Set<number>();
   let { start, end, sideShare } = main;
   spans.forEach((span, i) => {
     const before = spans[i - 1];
     const shown = isRaised(span, main) ? raised(span.text, before?.text ?? "") : span.text;
+    if (shown !== span.text && shown.startsWith("[")) noteMarks.push(shown);
     if (before) text += spaceBetween(before, span) + shown;
     else text = isBullet(span, spans[1]) ? "•" : shown;
     const gap = (span.start - (before?.end ?? span.start)) / span.size;
@@ -109,6 +110,7 @@ function lineOf(spans: Span[], page: number): Line {
     end,
     sideShare,
     cells,
+    noteMarks,
     // The gaps of a justified line may be wide too, but are all alike.
     isTableRow: wideGaps.size > 1 && !RUNNING_TEXT.test(text),
     startsRaised: isRaised(spans[0]!, main) && OPENING_MARK.test(spans[0]!.text),

@@ -192,10 +192,14 @@ export async function paragraphsOfLines(
     if (index % STEPS_BETWEEN_PAUSES === 0) await pause();
     const texts = group.lines.map((line) => line.text);
     const text = joinLines(texts, vocabulary);
+    const marks = new Set(group.lines.flatMap((line) => line.noteMarks));
+    const readings = [...text.matchAll(/\[[^[\]]+\]/g)]
+      .filter(([mark]) => marks.has(mark))
+      .map(({ 0: mark, index: start }) => ({ start, end: start + mark.length, spoken: "" }));
+    const kind = footnotes.has(group) ? "aside" : headings.has(group) ? "heading" : undefined;
     const { rows } = group.first;
     if (rows) for (const text of rows) paragraphs.push({ text, kind: "table", skipped: true });
-    else if (footnotes.has(group)) paragraphs.push({ text, kind: "aside" });
-    else paragraphs.push(headings.has(group) ? { text, kind: "heading" } : { text });
+    else paragraphs.push({ text, kind, readings: marks.size > 0 ? readings : undefined });
   }
   return paragraphs;
 }
