@@ -135,6 +135,7 @@ test("Acceptance 7: Background controls", async ({ page, context, audio }) => {
     await expect.poll(status).toBe("Playing");
     expect(await audio.playerctl("metadata", "title")).toBe("River walk");
     expect(await audio.playerctl("metadata", "artist")).toBe("Pasted text");
+    await expect.poll(() => audio.playerctl("metadata", "mpris:artUrl")).toMatch(/^file:/);
     const seconds = Number(await audio.playerctl("metadata", "mpris:length")) / 1e6;
     expect(seconds).toBeCloseTo(LONG_TEXT.length / 15, -1);
   });

@@ -170,7 +170,8 @@ async function settleAndCheck(listener, before = undefined) {
   const { sleepAt } = listener;
   const hasSlept = sleepAt === "endOfItem" || (sleepAt !== null && sleepAt <= Date.now());
   // The only reasons to fall silent unasked, and to speak again.
-  if (!seen.playing && (!seen.place || listener.toldOfFailure)) listener.wants("unwanted");
+  const isEmpty = listener.sound === "previewing" ? seen.status === "stopped" : !seen.place;
+  if (!seen.playing && (isEmpty || listener.toldOfFailure)) listener.wants("unwanted");
   if (!seen.playing && hasSlept && listener.sound === "wanted") listener.wants("unwanted");
   if (seen.playing && (listener.sound === "previewing" || listener.isUndoing))
     listener.wants("wanted");
