@@ -77,7 +77,7 @@ function* batchesOf(lines: Iterable<string>): Iterable<string> {
     let rest = line;
     while (rest.length > 2 * LONG_PARAGRAPH_CHARS) {
       const end = longLineEnd(rest);
-      yield `${batch}\n${rest.slice(0, end)}`;
+      yield* [batch, rest.slice(0, end)];
       [batch, rest] = ["", rest.slice(end)];
     }
     batch += batch === "" ? rest : `\n${rest}`;
