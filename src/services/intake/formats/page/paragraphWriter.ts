@@ -1,3 +1,4 @@
+import { textWords } from "@/src/locales/text";
 import type { Annotated } from "@/src/services/intake/formats/page/annotations";
 import { PLAIN_WORDS, TEX_IN_TEXT } from "@/src/services/intake/formats/page/formulas";
 import { withoutEditorsNotes } from "@/src/text/paragraphs/aozora";
@@ -51,7 +52,7 @@ export class ParagraphWriter {
     if (followsDigit) this.gap = " ";
     // A formula is said in the language of the words before it.
     const language = hasJapanese(this.text.slice(-LANGUAGE_CHARS) || this.lastWords) ? "ja" : "en";
-    const and = followsDigit ? { en: "and ", ja: "と" }[language] : "";
+    const and = followsDigit ? textWords[language].math.and + (language === "en" ? " " : "") : "";
     this.append(shown, isLink, and + spoken[language]);
   }
 
