@@ -8,7 +8,7 @@ import { tabBarStyle } from "@/app/platform";
 import { BacklogScreen } from "@/src/components/backlog/BacklogScreen";
 import { MiniPlayer } from "@/src/components/common/MiniPlayer";
 import { SettingsScreen } from "@/src/components/settings/SettingsScreen";
-import { fontSize, size, useAppTheme } from "@/src/components/theme";
+import { fontSize, MAX_FRAME_FONT_SCALE, size, useAppTheme } from "@/src/components/theme";
 import { VoicesScreen } from "@/src/components/voices/VoicesScreen";
 import type { TabParamList } from "@/src/hooks/navigation";
 import { t } from "@/src/locales";
@@ -25,8 +25,9 @@ export function Tabs(): ReactElement {
   const { colors, fonts } = useAppTheme();
   const { fontScale } = useWindowDimensions();
   const { bottom, left, right } = useSafeAreaInsets();
-  // The bar's height is fixed, so it has to make room for larger text.
-  const height = size.target + fontSize.tab * fontScale + bottom;
+  // Scaled here, since a label has one line, and the bar's fixed height has to make room for it.
+  const labelSize = fontSize.tab * Math.min(fontScale, MAX_FRAME_FONT_SCALE);
+  const height = size.target + labelSize + bottom;
   return (
     <Tab.Navigator
       tabBar={(props) => (
@@ -39,9 +40,10 @@ export function Tabs(): ReactElement {
         headerShown: false,
         tabBarInactiveTintColor: colors.onSurfaceVariant,
         tabBarStyle: tabBarStyle(height),
+        tabBarAllowFontScaling: false,
         tabBarLabelStyle: {
           fontFamily: fonts.labelMedium.fontFamily,
-          fontSize: fontSize.tab,
+          fontSize: labelSize,
           fontWeight: "700",
         },
         tabBarIcon: ({ focused, color }) => (

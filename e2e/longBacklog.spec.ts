@@ -178,11 +178,11 @@ test("after a long drag the view stays on the dropped row", async ({ page }) => 
   const drag = await liftRow(pointer, item(page, 41));
   await drag.moveTo(800);
   await expect(item(page, 70)).toBeInViewport({ timeout: 60_000 });
-  await pointer.move({ x: 195, y: 450 });
+  for (const y of [700, 600, 500, 450]) await pointer.move({ x: 195, y });
   await page.waitForTimeout(1500);
   const others = (await inView(page)).filter(({ number }) => number !== 41);
   await pointer.up();
-  await item(page, 41).click({ trial: true });
+  await expect(list(page)).toHaveCSS("overflow-y", "auto");
   expect(Math.abs((await item(page, 41).boundingBox())!.y - 450)).toBeLessThan(110);
   expect((await inView(page)).filter(({ number }) => number !== 41)).toEqual(others);
 });

@@ -43,7 +43,7 @@ export const ja: typeof en = {
   list: "{{first}}、{{second}}",
   ja: "日本語",
   en: "英語",
-  pastedText: "貼り付けたテキスト",
+  pastedText: "貼り付け",
   backlog: "あとで聴く",
   voices: "音声",
   settings: "設定",

@@ -1,5 +1,5 @@
 import type { ReactElement } from "react";
-import { StyleSheet, View } from "react-native";
+import { StyleSheet, useWindowDimensions, View } from "react-native";
 
 import { describeEntry } from "@/src/components/backlog/describeEntry";
 import { Caption } from "@/src/components/common/Caption";
@@ -23,6 +23,7 @@ export function RowContent({ entry, playback }: Props): ReactElement {
   const { colors, sources } = useAppTheme();
   const { soft, accent } = sources[item.sourceType];
   const { rate } = useSettings();
+  const { fontScale } = useWindowDimensions();
   const progress = useEntryProgress(entry);
   // The item in the player is being heard again, which storage may not show yet.
   const isHeard = item.isHeard && !playback;
@@ -39,7 +40,10 @@ export function RowContent({ entry, playback }: Props): ReactElement {
           {item.title}
         </UserText>
         <View style={styles.details}>
-          <Caption numberOfLines={1} style={styles.source}>
+          <Caption
+            numberOfLines={1}
+            style={[styles.source, { flexBasis: size.target * fontScale }]}
+          >
             {sourceLabel(item)}
           </Caption>
           {entry.summaryState === "ready" && (
@@ -74,7 +78,7 @@ const styles = StyleSheet.create({
   row: { flexDirection: "row", gap: space.m, padding: space.m, paddingRight: size.target },
   details: { flexDirection: "row", flexWrap: "wrap", columnGap: space.s },
   // It gives way, so that the details keep to one line where they can.
-  source: { flexGrow: 1, flexBasis: size.target },
+  source: { flexGrow: 1 },
   state: { flexShrink: 1, fontWeight: "700" },
   badge: {
     fontWeight: "700",

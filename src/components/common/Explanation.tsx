@@ -2,7 +2,7 @@ import type { ReactElement } from "react";
 import { StyleSheet, View } from "react-native";
 import { Icon, Text } from "react-native-paper";
 
-import { size, space, textStyles, useAppTheme } from "@/src/components/theme";
+import { MAX_FRAME_FONT_SCALE, size, space, textStyles, useAppTheme } from "@/src/components/theme";
 
 interface Props {
   icon?: string;
@@ -17,7 +17,12 @@ export function Explanation({ icon, title, level = 2, children }: Props): ReactE
   return (
     <View style={styles.block}>
       {icon && <Icon source={icon} size={size.target} color={color} />}
-      <Text role="heading" aria-level={level} style={[textStyles.headline, styles.text]}>
+      <Text
+        role="heading"
+        aria-level={level}
+        maxFontSizeMultiplier={MAX_FRAME_FONT_SCALE}
+        style={[textStyles.headline, styles.text]}
+      >
         {title}
       </Text>
       <Text style={[textStyles.body, styles.text, { color }]}>{children}</Text>

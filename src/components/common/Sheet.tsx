@@ -8,7 +8,15 @@ import { singleTap } from "@/src/components/common/singleTap";
 import { TapShield } from "@/src/components/common/TapShield";
 import { ToastStack } from "@/src/components/common/ToastStack";
 import { UserText } from "@/src/components/common/ItemText";
-import { layout, radius, size, space, textStyles, useAppTheme } from "@/src/components/theme";
+import {
+  layout,
+  MAX_FRAME_FONT_SCALE,
+  radius,
+  size,
+  space,
+  textStyles,
+  useAppTheme,
+} from "@/src/components/theme";
 import { t } from "@/src/locales";
 
 const SLIDE_DISTANCE = 320;
@@ -81,7 +89,12 @@ function OpenSheet({ onDismiss, title, children }: Omit<Props, "visible">): Reac
           <View {...pan.panHandlers}>
             <View style={[styles.handle, { backgroundColor: colors.outline }]} />
             <View style={styles.heading}>
-              <UserText role="heading" numberOfLines={2} style={[textStyles.title, layout.fill]}>
+              <UserText
+                role="heading"
+                numberOfLines={2}
+                maxFontSizeMultiplier={MAX_FRAME_FONT_SCALE}
+                style={[textStyles.title, layout.fill]}
+              >
                 {title}
               </UserText>
               <IconAction icon="close" label={t("common.close")} onPress={onDismiss} />
