@@ -45,6 +45,19 @@ const missingGlobals = ["Iterator", "WebAssembly"].map((name) => ({
   message: NOT_IN_HERMES,
 }));
 
+const IN_LOCALES = "Words that are shown or said belong in src/locales/.";
+const TEXT_PROP =
+  "/^(aria-(label|valuetext)|accessibility(Label|Hint)|label|title|text|placeholder)$/";
+const withText = (pattern) =>
+  `:matches(Literal[value=${pattern}], TemplateElement[value.raw=${pattern}])`;
+const literalText = [
+  "JSXText[value=/[A-Za-z\\u3041-\\u9fff]/]",
+  `JSXAttribute[name.name=${TEXT_PROP}] > Literal[value=/[A-Za-z]/]`,
+  `Property[key.name=${TEXT_PROP}] > Literal[value=/^[A-Z]/]`,
+  // Elsewhere, anything that reads as a phrase. An Error's message is never shown.
+  `${withText("/[A-Z][a-z]+ [a-z]|[\\u3041-\\u9fff]/")}:not(NewExpression[callee.name="Error"] *)`,
+].map((selector) => ({ selector, message: IN_LOCALES }));
+
 module.exports = defineConfig([
   { ignores: ["dist/", "ios/", "android/", ".expo/", "test-results/", "playwright-report/"] },
   expoConfig,
@@ -91,6 +104,11 @@ module.exports = defineConfig([
       "@typescript-eslint/no-explicit-any": "error",
       "@typescript-eslint/no-floating-promises": "error",
     },
+  },
+  {
+    files: ["app/**", "src/{components,hooks}/**", "src/services/{library,player,session}/**"],
+    ignores: TESTS,
+    rules: { "no-restricted-syntax": ["error", ...literalText] },
   },
   {
     files: [NETWORK_MODULE],

@@ -151,7 +151,7 @@ const systemEvent = fc.oneof(
     phone.pressKey(key);
   }),
   step("minutesPass", [fc.constantFrom(20, 90)], (listener, minutes) => {
-    Object.assign(listener, { wasAway: true, lastHeard: null });
+    Object.assign(listener, { wasAway: true, lastHeard: null, tapped: null });
     passMinutes(minutes);
   }),
   step("remoteScrub", [fc.constantFrom(0, 0.5, 1)], (listener, share) => {
