@@ -1,6 +1,7 @@
 import assert from "node:assert";
 
 import * as fc from "fast-check";
+import { Platform } from "react-native";
 
 import { toastStore } from "@/src/services/toasts";
 import { loadPlace } from "@/src/storage/queries/progress";
@@ -175,6 +176,10 @@ async function settleAndCheck(listener, before = undefined) {
   if (!seen.playing && hasSlept && listener.sound === "wanted") listener.wants("unwanted");
   if (seen.playing && (listener.sound === "previewing" || listener.isUndoing))
     listener.wants("wanted");
+  // Android reports a new cause of a pause as it does an unplug, and in doubt the app stays silent.
+  const isCut = listener.hasty && !seen.playing && seen.inEngine.length === 0;
+  if (Platform.OS === "android" && listener.sound === "previewing" && isCut)
+    listener.wants("unwanted");
   listener.hasSlept = hasSlept;
   listener.did = null;
   listener.isUndoing &&= listener.answerStorage !== null;
