@@ -6,6 +6,7 @@ import { button, perform, press, showApp } from "@/test-support/screens";
 import { describeEntry } from "@/src/components/backlog/describeEntry";
 import { changeSettings } from "@/src/services/library/settings";
 import { player } from "@/src/services/player";
+import { notify } from "@/src/services/toasts";
 import { saveUnreadyItem } from "@/src/storage/queries/items";
 import { saveReadState } from "@/src/storage/queries/queue";
 import { saveSummary } from "@/src/storage/queries/summaries";
@@ -100,6 +101,26 @@ test.each([
     status: "playing",
     place: { track: { item: { id: "Alpha" } }, sentence: { text: "Two." } },
   });
+});
+
+test("one Undo of Next item and then a swipe leads back to the first item", async () => {
+  await showApp();
+  await press("Play");
+  await press("Next item");
+  await perform(() => chooseAction(1, "Mark as read"));
+  expect(playingId()).toBe("Gamma");
+  await press("Undo");
+  expect(playingId()).toBe("Alpha");
+});
+
+test("a toast's Play next is not offered above another item's menu", async () => {
+  await showApp();
+  const action = { label: "common.playNext", run: jest.fn() };
+  await perform(() => notify({ message: { code: "intake.saved" }, action }));
+  expect(button("Play next")).toBeOnTheScreen();
+  await press("More actions, Beta");
+  expect(screen.getByText("Saved")).toBeOnTheScreen();
+  expect(screen.getAllByText("Play next")).toHaveLength(1);
 });
 
 test("a move shows at once, and is taken back if it cannot be saved", async () => {

@@ -9,19 +9,24 @@ import { useShownToasts } from "@/src/hooks/useToasts";
 import { t, translate } from "@/src/locales";
 import { dismissToast, type Toast } from "@/src/services/toasts";
 
+interface Props {
+  style: StyleProp<ViewStyle>;
+  /** Above a sheet only Undo is offered: another action would seem to be about the sheet's item. */
+  isAboveSheet?: boolean;
+}
+
 /** The toasts that are showing, floating over their parent. `style` says where. */
-export function ToastStack({ style }: { style: StyleProp<ViewStyle> }): ReactElement {
+export function ToastStack({ style, isAboveSheet }: Props): ReactElement {
   const { message, undo } = useShownToasts();
   return (
     <View role="status" aria-live="polite" style={[styles.stack, style]}>
-      {message && <ToastBar toast={message} />}
-      {undo && <ToastBar toast={undo} />}
+      {message && <ToastBar toast={message} action={isAboveSheet ? undefined : message.action} />}
+      {undo && <ToastBar toast={undo} action={undo.action} />}
     </View>
   );
 }
 
-function ToastBar({ toast }: { toast: Toast }): ReactElement {
-  const { action } = toast;
+function ToastBar({ toast, action }: { toast: Toast; action: Toast["action"] }): ReactElement {
   const color = useAppTheme().colors.inverseOnSurface;
   return (
     <Snackbar

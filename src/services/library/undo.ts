@@ -47,8 +47,8 @@ async function endOffer(
   end: (each: UndoableEdit) => Promise<void>,
 ): Promise<void> {
   if (offer?.edits === edits) offer = null;
-  // Newest first: an item may have been marked as read and then deleted.
-  await Promise.all([...edits].reverse().map((each) => edit(() => end(each))));
+  // Newest first and one at a time, since several may concern one item or move the player.
+  for (const each of [...edits].reverse()) await edit(() => end(each));
 }
 
 async function undo(each: UndoableEdit): Promise<void> {
