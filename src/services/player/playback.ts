@@ -70,10 +70,13 @@ export class Playback {
         if (!isLast && this.isSleepDue) this.sleep();
       },
       onEnd: (track, finished) => {
-        if (this.isSleepDue || this.store.getState().sleepAt === "endOfItem") this.sleep();
+        this.sleepAtItemEnd();
         handlers.onItemEnd(track.item.id, finished);
       },
-      onUnreadable: handlers.onUnreadable,
+      onUnreadable: (track, error) => {
+        this.sleepAtItemEnd();
+        handlers.onUnreadable(track, error);
+      },
       onGiveUp: (reason) => this.pauseFor(reason),
     });
     this.nowPlaying = new NowPlayingSync(ports);
@@ -156,6 +159,10 @@ export class Playback {
     return typeof sleepAt === "number" && this.ports.clock.now() >= sleepAt;
   }
 
+  private sleepAtItemEnd(): void {
+    if (this.isSleepDue || this.store.getState().sleepAt === "endOfItem") this.sleep();
+  }
+
   private sleep(): void {
     this.store.setState({ sleepAt: null });
     this.dispatch({ type: "pause" });
@@ -178,7 +185,8 @@ export class Playback {
     this.playedAt = now;
     const { intro } = this;
     this.seeks.enqueue(async () => {
-      const recap = await this.handlers.recap(place);
+      // It only repeats what was heard. If the text from here on can't be read either, that is said.
+      const recap = await this.handlers.recap(place).catch(() => undefined);
       return { ...intro, ...recap, place: { ...place, playedAt: now } };
     });
   }

@@ -1,12 +1,13 @@
 import type { StoreApi } from "zustand/vanilla";
 
 import type { Item, Place, ReturnPlace, SavedPlace, Variant, Voice } from "@/src/data/model";
+import type { MessageCode } from "@/src/locales";
 import { stopReasons } from "@/src/services/player/messages";
 import { Playback } from "@/src/services/player/playback";
 import type { PlayerPorts } from "@/src/services/player/ports";
 import { ReturnPlaces } from "@/src/services/player/seeking/returnPlaces";
 import { isAtEnd, type Seek, Seeker } from "@/src/services/player/seeking/seeker";
-import type { Destination, SeekQueue } from "@/src/services/player/seeking/seekQueue";
+import type { Destination, Move, SeekQueue } from "@/src/services/player/seeking/seekQueue";
 import { titleToSay } from "@/src/services/player/seeking/titles";
 import { UpNext } from "@/src/services/player/seeking/upNext";
 import { isSameTrack, type PlayerState } from "@/src/services/player/state";
@@ -130,7 +131,7 @@ export class Player {
         async (from) => (await this.returnPlaces.swap(from)) ?? from,
       );
     }
-    this.playback.move(async (from) => {
+    this.moveOrStay(async (from) => {
       const place = await this.returnPlaces.swap(from);
       return place ? { place } : undefined;
     });
@@ -143,24 +144,22 @@ export class Player {
   /** Not through `move`: speech goes on during the look-up. `onLeft` is not called if it stays. */
   nextItem(onLeft?: (item: Item) => void): void {
     const pressedAt = this.ports.clock.now();
-    this.seeks.enqueue(async (from) => {
+    const next: Move = async (from, isCancelled) => {
       if (!from) return undefined;
       const { item } = from.track;
-      try {
-        const next = await this.upNext.after(item);
-        if (!next) return void this.playback.explain({ code: "player.nothingNext" });
-        this.upNext.recordLeft(item.id, pressedAt);
-        onLeft?.(item);
-        return next;
-      } catch {
-        return void this.playback.explain({ code: "player.nextFailed" });
-      }
-    });
+      const found = await this.upNext.after(item);
+      if (isCancelled()) return undefined;
+      if (!found) return void this.playback.explain({ code: "player.nothingNext" });
+      this.upNext.recordLeft(item.id, pressedAt);
+      onLeft?.(item);
+      return found;
+    };
+    this.seeks.enqueue(this.orStay(next, "player.nextFailed"));
   }
 
   /** Goes back to an item that was left. It neither starts nor pauses playback. */
   reopen(itemId: string): void {
-    this.playback.move(async () => (this.isLoaded(itemId) ? undefined : this.upNext.open(itemId)));
+    this.moveOrStay(async () => (this.isLoaded(itemId) ? undefined : this.upNext.open(itemId)));
   }
 
   /** Moves the item under the one that is playing, paused or on the Continue card, or else to the top. */
@@ -199,14 +198,15 @@ export class Player {
   /** A repair may have shortened or dropped the text that is in the player, so it is read anew. */
   onLibraryRebuilt(): void {
     this.upNext.invalidate();
-    this.seeks.enqueue(async (from) => {
+    const reload: Move = async (from) => {
       if (!from) return undefined;
       const { item, variant } = from.track;
       const track = await this.ports.library.getTrack(item.id, variant);
       if (track && isSameTrack(track, from.track)) return undefined;
       const place = await this.ports.library.loadPlace(item.id);
       return place ? { place } : { place, reason: stopReasons.textLost };
-    });
+    };
+    this.seeks.enqueue(this.orStay(reload, "player.moveFailed"));
   }
 
   private onSessionEvent(event: SessionEvent): void {
@@ -222,10 +222,10 @@ export class Player {
   private previous(): void {
     const pressedAt = this.ports.clock.now();
     const skipBack = this.seeker.skip(-SKIP_SECONDS, this.store.getState());
-    this.playback.move(async (from) => {
+    this.moveOrStay(async (from) => {
       const itemId = this.upNext.takeLeft(pressedAt);
       const reopened = itemId && !this.isLoaded(itemId) && (await this.upNext.open(itemId));
-      return reopened || (from ? this.seekOrStay(from, skipBack) : undefined);
+      return reopened || (from ? { place: await skipBack(from) } : undefined);
     });
   }
 
@@ -253,17 +253,22 @@ export class Player {
     const seekSaved = (): Promise<void> =>
       this.progress.seekSaved(itemId, seek, () => this.isLoaded(itemId));
     if (!this.mayBeLoaded(itemId)) return this.seeks.enqueueBackground(seekSaved);
-    this.playback.move(async (from) =>
-      from && this.isLoaded(itemId) ? this.seekOrStay(from, seek) : void (await seekSaved()),
+    this.moveOrStay(async (from) =>
+      from && this.isLoaded(itemId) ? { place: await seek(from) } : void (await seekSaved()),
     );
   }
 
-  private async seekOrStay(from: Place, seek: Seek): Promise<Destination | undefined> {
-    try {
-      return { place: await seek(from) };
-    } catch {
-      return void this.playback.explain({ code: "player.moveFailed" });
-    }
+  private moveOrStay(move: Move): void {
+    this.playback.move(this.orStay(move, "player.moveFailed"));
+  }
+
+  /** If the move fails, that is said and speech goes on. Without this, a failure pauses. */
+  private orStay(move: Move, code: MessageCode): Move {
+    return (from, isCancelled) =>
+      move(from, isCancelled).catch(() => {
+        if (!isCancelled()) this.playback.explain({ code });
+        return undefined;
+      });
   }
 
   /** Moves on from the item, if it is the one in the player when the move's turn comes. */

@@ -1,3 +1,4 @@
+import { inboxTurn } from "@/src/services/intake/sources/addLink";
 import { deleteItem, deleteReadItems } from "@/src/services/library/deletion";
 import { moveItem, nextItemWithUndo, setReadState } from "@/src/services/library/queue";
 import { changeSettings } from "@/src/services/library/settings";
@@ -351,6 +352,28 @@ describe("the queue's real end", () => {
     // Storage takes this write after the look-up has chosen B, and before it has loaded it.
     await does(() => [setReadState("B", "read"), answer()]);
     expect(heard()).toEqual(opening("A", "C"));
+  });
+
+  test("a share that is still being imported holds up only the end of the queue", async () => {
+    let imported;
+    void inboxTurn(() => new Promise((resolve) => (imported = resolve)));
+    await tap("B", 0);
+    await hearAll();
+    const meanwhile = heard();
+    await does(() => addItem("D", 1).then(imported));
+    await hearAll();
+    expect(meanwhile).toEqual(opening("B", "C", "A"));
+    expect(heard()).toEqual([...meanwhile, line("D", 0), CAUGHT_UP]);
+  });
+
+  test("Next item that a tap has overruled offers no Undo", async () => {
+    await tap("A", 0);
+    const place = await placeAt("C", 0);
+    await setReadState("B", "unread");
+    const answer = holdStatements();
+    await does(nextItemWithUndo);
+    await does(() => [player.playFrom(place), answer()]);
+    expect([speaking(), toasts()]).toEqual([line("C", 0), []]);
   });
 
   test("a silence parts two items, but none follows a press", async () => {

@@ -130,6 +130,25 @@ describe("in a book at sentence 300", () => {
     expect(await wayBack()).toBeNull();
   });
 
+  test("what is heard of another item does not end a search in this one", async () => {
+    await tap("B", 0);
+    const shown = await placeAt("A", 300);
+    await scrubTo(800, shown);
+    await hear(10);
+    await scrubTo(600, shown);
+    expect(await wayBack()).toEqual(["A", 300]);
+  });
+
+  test("a jump that leaves no way back does not prolong the last offer", async () => {
+    await scrubTo(600);
+    await hear(140);
+    await tap("B", 100);
+    await hear(9);
+    expect(await wayBack()).toEqual(["A", 300]);
+    await hear();
+    expect(await wayBack()).toBeNull();
+  });
+
   test("the offer goes when it is dismissed, and the next jump makes a new one", async () => {
     await scrubTo(600);
     await does(() => player.dismissReturnPlace());

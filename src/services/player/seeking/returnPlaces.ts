@@ -13,20 +13,28 @@ const NEAR_TICKS = secondsToTicks(30, 1);
 const SEARCH_SECONDS = 10;
 const OFFER_SECONDS = 5 * 60;
 
+interface Listening {
+  itemId: string;
+  heardSeconds: number;
+}
+
 /** Keeps the app's one way back, to where the listener was before the latest long jump. */
 export class ReturnPlaces {
   /** A change may have to read a place first, and must not be overtaken meanwhile. */
   private readonly serially = pLimit(1);
   private readonly report: (write: Promise<void>) => Promise<void>;
-  /** Null once the listener has gone on for as long as a way back is offered. */
-  private lastJump: { itemId: string; heardSeconds: number } | null = null;
+  /** What has been heard of that item since the last long jump. */
+  private lastJump: Listening | null = null;
+  /** What has been heard of any item since the way back was stored. */
+  private offer: Listening | null = null;
 
   constructor(private readonly ports: PlayerPorts) {
     this.report = reportOnce((error) => ports.notify(messageOf(error, "player.saveFailed")));
   }
 
   restore(stored: ReturnPlace | null): void {
-    this.lastJump = stored && { itemId: stored.track.item.id, heardSeconds: stored.heardSeconds };
+    this.offer = stored && { itemId: stored.track.item.id, heardSeconds: stored.heardSeconds };
+    this.lastJump = this.offer && { ...this.offer };
   }
 
   /** `partSeconds` is how much of the sentence at `from` has been heard. */
@@ -39,7 +47,8 @@ export class ReturnPlaces {
       const isSearching =
         lastJump?.itemId === itemId && lastJump.heardSeconds + partSeconds < SEARCH_SECONDS;
       this.lastJump = { itemId, heardSeconds: 0 };
-      if (!isSearching && !isNearStart(left)) await this.save(left, 0);
+      if (this.offer?.itemId === itemId) this.offer.heardSeconds = 0;
+      if (!isSearching && !isNearStart(left)) await this.save(left);
     });
     // `from` may reject before the change gets its turn.
     void this.report(Promise.all([from, change]).then(() => undefined));
@@ -47,16 +56,18 @@ export class ReturnPlaces {
 
   onSentenceHeard(place: Place): void {
     const { library, settings } = this.ports;
-    const { lastJump } = this;
-    if (!lastJump) return;
-    lastJump.heardSeconds += ticksToSeconds(ticksOf(place), settings.getState().rate);
-    if (lastJump.heardSeconds >= OFFER_SECONDS) this.dismiss();
-    else void this.report(library.saveReturnPlaceAge(lastJump.heardSeconds));
+    const { lastJump, offer } = this;
+    const seconds = ticksToSeconds(ticksOf(place), settings.getState().rate);
+    if (lastJump?.itemId === place.track.item.id) lastJump.heardSeconds += seconds;
+    if (!offer) return;
+    offer.heardSeconds += seconds;
+    if (offer.heardSeconds >= OFFER_SECONDS) this.dismiss();
+    else void this.report(library.saveReturnPlaceAge(offer.heardSeconds));
   }
 
   dismiss(): void {
-    this.lastJump = null;
-    void this.report(this.serially(() => this.ports.library.saveReturnPlace(null)));
+    this.lastJump = this.offer = null;
+    void this.report(this.serially(() => this.save(null)));
   }
 
   /** Gives the way back, and offers in its stead the place that going there leaves. */
@@ -72,16 +83,17 @@ export class ReturnPlaces {
       const left = [own, from].find((place) => place && !isNearStart(place));
       // The place returned to was chosen, so a jump from it is no part of a search.
       this.lastJump = { itemId: id, heardSeconds: SEARCH_SECONDS };
-      await this.report(left ? this.save(left, SEARCH_SECONDS) : library.saveReturnPlace(null));
+      await this.report(this.save(left ?? null, SEARCH_SECONDS));
       const finishedMeanwhile = readAt !== null && readAt >= leftAt;
       if (finishedMeanwhile) await this.report(library.saveReadState(id, "unread"));
       return { track, sentence, readsSkipped };
     });
   }
 
-  private save(left: Place, heardSeconds: number): Promise<void> {
+  private save(left: Place | null, heardSeconds = 0): Promise<void> {
     const { library, clock } = this.ports;
-    return library.saveReturnPlace({ ...left, leftAt: clock.now(), heardSeconds });
+    this.offer = left && { itemId: left.track.item.id, heardSeconds };
+    return library.saveReturnPlace(left && { ...left, leftAt: clock.now(), heardSeconds });
   }
 }
 

@@ -19,8 +19,11 @@ export interface Destination extends Intro {
   startAt?: Place;
 }
 
-/** Looks up where to go. Undefined leaves the player where it is. */
-export type Move = (from: Place | null) => Promise<Destination | undefined>;
+/** Looks up where to go. Undefined leaves the player where it is. A tap can cancel it meanwhile. */
+export type Move = (
+  from: Place | null,
+  isCancelled: () => boolean,
+) => Promise<Destination | undefined>;
 
 export interface SeekQueueHandlers {
   currentPlace(): Place | null;
@@ -53,10 +56,11 @@ export class SeekQueue {
   enqueue(move: Move): void {
     this.cancelDebounce();
     this.pending.add(move);
+    const isCancelled = (): boolean => !this.pending.has(move);
     void this.serially(async () => {
-      if (!this.pending.has(move)) return;
+      if (isCancelled()) return;
       try {
-        const destination = await move(this.handlers.currentPlace());
+        const destination = await move(this.handlers.currentPlace(), isCancelled);
         if (this.pending.delete(move) && destination) this.handlers.onArrive(destination);
       } catch (error) {
         if (this.pending.delete(move)) this.handlers.onFailure(error);

@@ -102,10 +102,15 @@ export class UpNext {
     this.left = this.left.filter(({ pressedAt }) => pressedAt >= time);
   }
 
-  /** Passes over items that can't be read, and rejects if there are no others. */
+  /** A shared PDF can take minutes to import, so only the end of the queue waits for the inbox. */
   private async find(after: Item): Promise<Opened | undefined> {
+    const taken = this.ports.library.takeInbox();
+    return (await this.findStored(after)) ?? taken.then(() => this.findStored(after));
+  }
+
+  /** Passes over items that can't be read, and rejects if there are no others. */
+  private async findStored(after: Item): Promise<Opened | undefined> {
     const { library } = this.ports;
-    await library.takeInbox();
     const tried = new Set([after.id]);
     const failures: unknown[] = [];
     let itemId = await library.nextUnreadId(after.id, after.queueOrder);

@@ -12,8 +12,10 @@ import {
   isHeard,
   line,
   lines,
+  passMinutes,
   range,
   readState,
+  relaunch,
   savedIndex,
   setUpListening,
   speaking,
@@ -217,6 +219,47 @@ describe("failures", () => {
       ]);
     });
 
+    test("ends the item for a sleep timer that waits for that", async () => {
+      await tap("A", 0);
+      failReadsOf("A", 60);
+      player.setSleepTimer("endOfItem");
+      await hearAll();
+      expect([state(), heard().at(-1)]).toEqual([["paused", "B", 0], line("A", 48)]);
+      expect(toasts()).toEqual([words("player.restUnread")]);
+    });
+
+    test.each([
+      ["a headset's Previous", () => phone.pressKey("previous")],
+      ["Undo", () => player.reopen("A")],
+      ["Return to", () => player.jumpBack()],
+    ])("in the item that %s goes back to is said, and speech goes on", async (_press, press) => {
+      await tap("A", 50);
+      await hear(5);
+      await tap("A", 150);
+      await does(() => player.nextItem());
+      failReadsOf("A", 0);
+      await does(press);
+      await hear();
+      expect(heard().slice(-2)).toEqual([words("player.moveFailed"), line("B", 0)]);
+    });
+
+    test("before the place, after an hour away, costs only the earlier start", async () => {
+      await tap("A", 100);
+      await does(() => player.pause());
+      passMinutes(60);
+      await relaunch("A");
+      failStatements(/tickStart <=/);
+      await does(() => player.play());
+      expect([state(), speaking()]).toEqual([["playing", "A", 100], line("A", 100)]);
+    });
+
+    test("just after a repair does not stop speech", async () => {
+      await tap("A", 3);
+      failStatements(/lastSpokenIndex/);
+      await does(() => player.onLibraryRebuilt());
+      expect(state()).toEqual(["playing", "A", 3]);
+    });
+
     test("at the end of a scrub is said, and speech goes on", async () => {
       await tap("A", 3);
       const mend = failStatements(/tickStart <=/);
@@ -333,6 +376,7 @@ describe("voices", () => {
     });
 
     test.each([
+      ["by unplugging during", async () => [await preview(), await does(phone.unplugHeadphones)]],
       ["before", async () => [await does(() => player.pause()), await preview()]],
       ["during", async () => [await preview(), await does(() => player.pause())]],
     ])("does not, with a pause %s it", async (_when, steps) => {
@@ -367,6 +411,24 @@ describe("voices", () => {
     await tap("A", 0);
     await hearAll();
     expect(heard()).toEqual([...lines("A", ...range(6)), CAUGHT_UP]);
+  });
+
+  test("nor does one that fails together with a sentence", async () => {
+    await addItem("A", 3);
+    await tap("A", 1);
+    jest.spyOn(engine, "getVoices").mockRejectedValueOnce(new Error("Busy."));
+    await does(() => engine.fail());
+    expect([state(), speaking(), toasts()]).toEqual([["playing", "A", 1], line("A", 1), []]);
+  });
+
+  test("when the last voice is removed while it speaks, the place is kept and it says why", async () => {
+    await addItem("A", 6);
+    await tap("A", 1);
+    for (const { identifier } of [...engine.voices]) engine.removeVoice(identifier);
+    await does(() => engine.fail());
+    await wait(60);
+    expect(state()).toEqual(["paused", "A", 1]);
+    expect(toasts()).toEqual([expect.stringMatching(/No English voice/)]);
   });
 
   test("a preview gets time to start", async () => {

@@ -202,9 +202,14 @@ export class SpeechRun {
     this.recover();
   }
 
-  /** The usual cause of a failure is a voice that has been removed. */
+  /**
+   * The usual cause of a failure is a voice that has been removed. An engine that has just failed
+   * may list none, so an empty list is believed only once a second try has failed too.
+   */
   private recover(): void {
-    void this.speakAfter(this.voices.refresh(), {});
+    const { voices } = this;
+    voices.invalidate();
+    void this.speakAfter(this.firstFailed ? voices.refresh() : voices.refreshIfStale(), {});
   }
 
   private reportFailed(): void {
