@@ -134,7 +134,7 @@ class FakePlayer {
     this.showsPlaying = this.statePlaying = this.playWhenReady;
     this.duration = track ? secondsOf(new File(track.url)) : 0;
     this.seek(0);
-    if (!track || (!ios && this.duration === 0)) this.holdsAudio = false;
+    if (!track) this.holdsAudio = false;
     if (track && this.duration === 0) this.emit("playback-error", {});
     this.activateOnIos();
   }

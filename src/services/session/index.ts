@@ -86,7 +86,7 @@ export const mediaSession: MediaSession = {
 };
 
 export function isSessionPlaying(): boolean {
-  return track.playing;
+  return track.playing && track.hasTrack;
 }
 
 export function registerPlaybackService(): void {

@@ -2,7 +2,7 @@ import { Directory, File, Paths } from "expo-file-system";
 import { Platform } from "react-native";
 
 import { setScreenLanguage } from "@/src/locales";
-import { mediaSession } from "@/src/services/session";
+import { isSessionPlaying, mediaSession } from "@/src/services/session";
 import { phone } from "@/test-support/phone";
 
 const { session, settle } = phone;
@@ -147,6 +147,7 @@ describe("the lock screen", () => {
     await show();
     new Directory(Paths.cache, "silence").delete();
     await eventsOf(() => session.onTrackChanged());
+    expect(session.holdsAudio).toBe(true);
     await show();
     expect(phone.lockScreen()).toMatchObject({ duration: about(600), elapsed: 40, playing: true });
     expect(session.holdsAudio).toBe(true);
@@ -219,6 +220,39 @@ describe("while paused", () => {
     await eventsOf(phone.playOtherApp);
     await show({ playing: false });
     expect(await eventsOf(() => phone.pressKey("toggle"))).toEqual([{ type: "toggle" }]);
+  });
+});
+
+// Speech goes on after a failed update.
+describe("on a phone too full for the track", () => {
+  async function playWhenFull() {
+    jest.spyOn(File.prototype, "open").mockImplementation(() => {
+      throw new Error("No space left on device");
+    });
+    await expect(show(MOON)).rejects.toThrow("No space");
+  }
+
+  test("the last track plays, so that a call still interrupts", async () => {
+    await show();
+    await eventsOf(phone.playOtherApp);
+    await show({ playing: false });
+    await playWhenFull();
+    expect([phone.lockScreen().playing, isSessionPlaying()]).toEqual([true, true]);
+    expect(await eventsOf(phone.beginCall)).toEqual([{ type: "interrupted", permanent: false }]);
+  });
+
+  test("with no track, an unplug is still told, and iOS's voice opens its own session", async () => {
+    await playWhenFull();
+    expect(isSessionPlaying()).toBe(false);
+    expect(await eventsOf(phone.unplugHeadphones)).toContainEqual(UNPLUGGED);
+  });
+
+  test("the controls appear once there is room", async () => {
+    await playWhenFull();
+    jest.restoreAllMocks();
+    await show(MOON);
+    expect(phone.lockScreen()).toMatchObject({ title: "Moon", duration: 90, playing: true });
+    expect([session.holdsAudio, isSessionPlaying()]).toEqual([true, true]);
   });
 });
 

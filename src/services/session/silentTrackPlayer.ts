@@ -28,14 +28,22 @@ export class SilentTrackPlayer {
 
   constructor(private readonly onAudioRefused: () => void) {}
 
+  get hasTrack(): boolean {
+    return this.label !== null;
+  }
+
   async play(now: NowPlaying): Promise<void> {
     // Decided now: after an interruption that comes meanwhile, starting would take the audio back.
-    const starts = !this.playing || this.duration === null;
+    const starts = !this.playing;
     if (!this.active) await setUpPlayer();
     this.active = true;
     await this.stayAwake();
-    await this.load(now);
-    await (starts ? this.start(now) : this.correctDrift(now));
+    try {
+      await this.load(now);
+    } finally {
+      // Speech goes on without its track, as on a full phone, and must still stop for an unplug.
+      await (starts ? this.start(now) : this.correctDrift(now));
+    }
   }
 
   async pause(now: NowPlaying): Promise<void> {
@@ -48,7 +56,7 @@ export class SilentTrackPlayer {
   async release(): Promise<void> {
     if (!this.active) return;
     await this.pauseTrack();
-    this.duration = null;
+    this.duration = this.label = null;
     await unloadSilentTrack();
     this.active = false;
   }
