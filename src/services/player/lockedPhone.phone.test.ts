@@ -12,7 +12,6 @@ import {
   line,
   lines,
   passMinutes,
-  range,
   readState,
   relaunch,
   savedIndex,
@@ -209,7 +208,7 @@ describe("coming back to a half-heard item", () => {
   });
 
   test("hours of listening are no absence", async () => {
-    for (const _ of range(3)) {
+    for (let turn = 0; turn < 3; turn++) {
       passMinutes(40);
       await hear();
     }
@@ -242,7 +241,7 @@ describe("coming back to a half-heard item", () => {
   test("a pause in the title keeps the title and the earlier start", async () => {
     await does(() => player.pause());
     passMinutes(120);
-    for (const _ of range(3)) await key("toggle");
+    for (let turn = 0; turn < 3; turn++) await key("toggle");
     await hear();
     expect(heard().slice(-2)).toEqual(RECAP);
   });

@@ -448,6 +448,14 @@ describe("Play next and Mark as read", () => {
     expect([speaking(), await readState("A")]).toEqual([line("A", 1), "unread"]);
   });
 
+  test("one Undo of Next item and then Mark as read goes back to the first item", async () => {
+    await tap("A", 1);
+    await does(nextItemWithUndo);
+    await markRead("B");
+    await does(undo);
+    expect(speaking()).toBe(line("A", 1));
+  });
+
   test("Undo of Mark as read plays on, also if that had ended the queue", async () => {
     for (const id of ["B", "C", "D"]) await setReadState(id, "read");
     await tap("A", 1);

@@ -43,7 +43,7 @@ beforeEach(async () => {
 test("a chapter that is chosen in a new document leaves no way back, up to its end", async () => {
   await tap("A", 3);
   await tap("A", 980);
-  for (const _ of range(22)) {
+  for (let turn = 0; turn < 22; turn++) {
     expect(await wayBack()).toBeNull();
     await hear();
   }
