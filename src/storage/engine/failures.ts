@@ -18,7 +18,7 @@ class DiskFull extends UserError {
 /** What SQLite says of a bad page, a bad definition and a bad value, and also of a read that merely failed. */
 const DAMAGE_WORDINGS = [
   /not a database|malformed|unsupported file format|readonly database/,
-  /no such (table|column|index)|no column named|no query solution/,
+  /no such (table|column|index)|no column named|no query solution|unknown function/,
   /datatype mismatch|cannot store|too big/,
 ];
 
