@@ -177,7 +177,8 @@ async function settleAndCheck(listener, before = undefined) {
   if (seen.playing && (listener.sound === "previewing" || listener.isUndoing))
     listener.wants("wanted");
   // Android reports a new cause of a pause as it does an unplug, and in doubt the app stays silent.
-  const isCut = listener.hasty && !seen.playing && seen.inEngine.length === 0;
+  const isCut =
+    listener.hasty && listener.engineReliable && !seen.playing && seen.inEngine.length === 0;
   if (Platform.OS === "android" && listener.sound === "previewing" && isCut)
     listener.wants("unwanted");
   listener.hasSlept = hasSlept;
