@@ -108,6 +108,10 @@ async function selectText(db: Connection, { item, variant }: Track): Promise<Tex
     { itemId: item.id },
   );
   if (row === null) throw new UserError("storage.textGone");
+  // A damaged definition can rename a column, and the text would then seem empty.
+  if (![row.textId, row.sentenceCount, row.headingCount].every(Number.isInteger)) {
+    throw new DatabaseUnavailable("damaged");
+  }
   return row;
 }
 

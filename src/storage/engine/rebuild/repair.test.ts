@@ -339,6 +339,16 @@ describe("in a library of three", () => {
     expect(await queuedIds()).toEqual(["a", "b", "c"]);
   });
 
+  test.each([
+    ["sentenceCount INTEGER", "sentenceCoUnt"],
+    ["zeroblob", "zaroblob"],
+  ])("a definition whose %s has become %s is repaired unasked", async (sound, damaged) => {
+    for (let at; (at = file.indexOf(sound)) >= 0;) file.write(damaged, at);
+    await startWith(file);
+    await saveItem("new");
+    expect([(await storedSentences("a")).length, offer()]).toEqual([60, null]);
+  });
+
   test("a press that would lose more than was offered changes nothing, and offers anew", async () => {
     await meetDamageInB();
     const agreed = offer();
