@@ -63,21 +63,27 @@ function streamObject(content: string | PdfStream) {
 /** A page's content: its text, a stream, or several streams. */
 type Content = string | PdfStream | PdfStream[];
 
-function assemble(contents: Content[], trailer = "", width = 600) {
+function assemble(
+  contents: Content[],
+  trailer = "",
+  width = 600,
+  fonts = FONTS,
+  fontStreams: (string | PdfStream)[] = [],
+) {
   const parts = contents.flatMap((content) => (Array.isArray(content) ? content : []));
   let nextPart = 3 + 2 * contents.length;
   const kids = contents.map((_, page) => `${3 + 2 * page} 0 R`).join(" ");
   const objects = [
     "<< /Type /Catalog /Pages 2 0 R >>",
     `<< /Type /Pages /Kids [${kids}] /Count ${contents.length} /MediaBox [0 0 ${width} 800]
-      /Resources << ${FONTS} >> >>`,
+      /Resources << ${fonts} >> >>`,
     ...contents.flatMap((content, page) => [
       `<< /Type /Page /Parent 2 0 R /Contents ${4 + 2 * page} 0 R >>`,
       Array.isArray(content)
         ? `[${content.map(() => `${nextPart++} 0 R`).join(" ")}]`
         : streamObject(content),
     ]),
-    ...parts.map(streamObject),
+    ...[...parts, ...fontStreams].map(streamObject),
   ];
   let file = "%PDF-1.4\n";
   let table = `xref\n0 ${objects.length + 1}\n0000000000 65535 f \n`;
@@ -93,6 +99,10 @@ function assemble(contents: Content[], trailer = "", width = 600) {
 export function placedPdf(pages: (PdfText | "scan")[][], width?: number) {
   const contents = pages.map((page) => page.map(draw).join("\n"));
   return assemble(contents, "", width);
+}
+
+export function titledPdf(title: string, lines: PdfText[]) {
+  return assemble([lines.map(draw).join("\n")], `/Info << /Title <feff${utf16(title)}> >>`);
 }
 
 /** Lines set one under another. An empty line leaves a gap, and leading spaces indent. */
@@ -135,6 +145,29 @@ export function garbledPdf() {
     .map((letter) => (letter.charCodeAt(0) - 29).toString(16).padStart(4, "0"))
     .join("");
   return assemble([`BT /Unmapped 10 Tf 20 700 Td <${glyphs}> Tj ET`]);
+}
+
+/**
+ * A line in an embedded font whose own encoding has "ff", "fi" and "fl" at the codes 11 to 13, as
+ * TeX's has. The file names only its other glyphs.
+ */
+export function texFontPdf(line: string) {
+  const font = [
+    "01000401 0001010102 54", // The header and the name.
+    "0001010110 1c00280f 1c002210 1c002f11 8b8b12", // Where the tables below lie.
+    "0000 0000", // No strings and no subroutines.
+    "00 03 0b0c0d 00", // The encoding.
+    "00 010a 006d 006e", // The standard names of the three glyphs.
+    "0004 01 0102030405 0e0e0e0e", // Their empty outlines.
+  ].join(" ");
+  const names =
+    "begincmap 1 begincodespacerange <00> <ff> endcodespacerange 1 beginbfrange <20> <7e> <0020> endbfrange endcmap";
+  const resources = `/Font << /TeX << /Type /Font /Subtype /Type1 /BaseFont /CMR10 /ToUnicode 6 0 R
+    /FirstChar 0 /LastChar 127 /Widths [${"500 ".repeat(128)}]
+    /FontDescriptor << /Type /FontDescriptor /FontName /CMR10 /Flags 4 /FontFile3 5 0 R >> >> >>`;
+  const text = `BT /TeX 10 Tf 50 500 Td <${Buffer.from(line).toString("hex")}> Tj ET`;
+  const streams = [{ bytes: Buffer.from(`${font}>`), filters: ["ASCIIHexDecode"] }, names];
+  return assemble([text], "", 600, resources, streams);
 }
 
 /** No password fits its check values, the empty one included. */

@@ -1,4 +1,7 @@
-import { isGarbled, mendTexFonts, normalizeGlyphs, tidyLine } from "./characters";
+import { texFontPdf } from "@/test-support/pdfs";
+
+import { readPdf } from "./readPdf";
+import { isGarbled, mendFonts, normalizeGlyphs, tidyLine } from "./characters";
 
 test.each([
   ["⼀⼈の⻑い⼾⼝と⿊い⾨", "一人の長い戸口と黒い門"],
@@ -11,6 +14,7 @@ test.each([
 
 test.each([
   ["円 柱 に Linux を", "円柱に Linux を"],
+  ["x1, . . . , xn", "x1, …, xn"],
   ["○○株式会社", "○○株式会社"],
   ["⚫港の規則", "• 港の規則"],
   ["\uf0b7 A lamp\u0000", "• A lamp"],
@@ -46,8 +50,9 @@ test.each([
 
 describe("a font that names only some of its glyphs", () => {
   const mended = (texts) => {
-    const items = [...texts.map((str) => ({ str, fontName: "a" })), { str: "\\n", fontName: "b" }];
-    return [mendTexFonts(items), items.map(({ str }) => normalizeGlyphs(str))];
+    const item = (str, fontName) => ({ str, fontName, width: 5 * str.length, transform: [10] });
+    const items = [...texts.map((str) => item(str, "a")), item("\\n", "b")];
+    return [mendFonts(items), items.map(({ str }) => normalizeGlyphs(str))];
   };
 
   test.each([
@@ -66,4 +71,52 @@ describe("a font that names only some of its glyphs", () => {
     "is not in %p",
     (text) => expect(mended([text])).toEqual([false, [text, "\\n"]]),
   );
+});
+
+test.each([
+  ["The tide was identi\x0ced.", "The tide was identified."],
+  ["The \x0deet set o\x0b.", "The fleet set off."],
+  ["A \x0cne e\x0bort.", "A fine effort."],
+])("a ligature that only the font's own encoding names is read in %p", async (line, text) => {
+  const { paragraphs, notice } = await readPdf(texFontPdf(line));
+  expect([paragraphs.map(({ text }) => text), notice]).toEqual([[text], undefined]);
+});
+
+describe("a journal's maths fonts", () => {
+  /** Each item is its text, its font and its width in letter heights. */
+  const mended = (...parts) => {
+    const items = parts.map(([str, fontName = "text", width = 0.5 * str.length]) => ({
+      str,
+      fontName,
+      width: 10 * width,
+      transform: [10],
+    }));
+    mendFonts(items);
+    return items.map(({ str }) => str).join("");
+  };
+
+  test.each([
+    ["(n=4)", [["ð", "a"], ["n"], ["¼", "a"], ["4"], ["Þ", "a"]]],
+    ["+0.4×2", [["þ", "a"], ["0"], [":", "b"], ["4"], ["£", "c"], ["2"]]],
+    ["−15%", [["2", "a", 0.833], ["15%"]]],
+    ["p<5±1", [["p"], [",", "a", 0.833], ["5"], ["6", "a", 0.833], ["1"]]],
+  ])("give %s", (text, parts) => expect(mended(...parts)).toBe(text));
+
+  test.each([
+    ["a recipe", [["¼", "a"], [" cup"]]],
+    ["a price", [["£", "a"], ["40"], [":", "b"]]],
+    ["Icelandic", [["Það þarf"]]],
+    ["a phonetic sign", [["ð", "a"], ["is"]]],
+    ["a bold number", [["2", "a", 0.7], [" Tides"]]],
+    ["a full-width number", [["2", "a", 1], ["章"]]],
+    [
+      "wide type",
+      [
+        ["2", "a", 0.833],
+        ["Tides", "a", 4],
+      ],
+    ],
+  ])("are not seen in %s", (_, parts) => {
+    expect(mended(...parts)).toBe(parts.map(([str]) => str).join(""));
+  });
 });

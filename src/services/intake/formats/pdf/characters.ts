@@ -4,7 +4,7 @@ import { kanjiOf, RADICALS } from "@/src/text/characters";
 const RADICAL = new RegExp(`[${RADICALS}]`, "g");
 /** The forms for vertical writing, and ligatures. NFKC on all text would flatten ！ and （. */
 const GLYPH_FORMS = /[\ufe10-\ufe19\ufe30-\ufe48\ufb00-\ufb06]/g;
-const FULL_WIDTH_OFFSET = 0xfee0;
+const TO_FULL_WIDTH = 0xfee0;
 
 /** Word takes bullets from symbol fonts, as private characters. In ○○ the circles hide a name. */
 const OTHER_BULLET = /^[\ue000-\uf8ff\u0080-\u009f◆◇○□◼◾⚫▌▶►▸➢➤✓✔❖∙·](?![○□])\s*/;
@@ -16,16 +16,19 @@ const LEADER = /(?:[.·．・･…‥] ?){5,}/g;
 const TEX_CODES = '\\"{|\x0e\x0f';
 const TEX_GLYPHS = "“”–—ﬃﬄ";
 /** A quotation or a range in such a font. Code has these signs too, but closes its braces. */
-const TEX_TEXT = /(?:^| )\\[^\\"]*"(?!\w)|\d\{\d|[a-z][\x0e\x0f][a-z]/;
+const TEX_TEXT = /^(?![^]*\})[^]*?(?: \\[^\\"]*"(?!\w)|\d\{\d|[a-z][\x0e\x0f][a-z])/;
 
+/** In letter heights. No digit or comma is as wide. */
+const SIGN_WIDTH = 0.833;
 const MIN_CHARS_TO_JUDGE = 40;
 const MAX_ALPHABETS = 5;
 
+type FontText = { str: string; fontName: string; width: number; transform: number[] };
+
 function plainForm(form: string): string {
   const plain = form.normalize("NFKC").replace("...", "…").replace("..", "‥");
-  return plain.replace(/[!-@[-_{}]/, (mark) =>
-    String.fromCharCode(mark.charCodeAt(0) + FULL_WIDTH_OFFSET),
-  );
+  const widen = (mark: string): string => String.fromCharCode(mark.charCodeAt(0) + TO_FULL_WIDTH);
+  return plain.replace(/[!-@[-_{}]/, widen);
 }
 
 /** Justified Japanese has gaps between its characters, which pdf.js takes for spaces. */
@@ -42,16 +45,28 @@ export function normalizeGlyphs(text: string): string {
   return text.replace(RADICAL, kanjiOf).replace(GLYPH_FORMS, plainForm);
 }
 
-/** Restores the quotes and dashes of TeX's fonts in a page's items. Tells whether it has such a font. */
-export function mendTexFonts(items: { str: string; fontName: string }[]): boolean {
+/** Replaces codes by signs in each font whose text on the page matches `isFont`. Tells if one did. */
+function remap(items: FontText[], codes: string, signs: string, isFont: RegExp): boolean {
   const texts = new Map<string, string>();
   for (const { str, fontName } of items) texts.set(fontName, `${texts.get(fontName) ?? ""} ${str}`);
-  for (const [font, text] of texts)
-    if (!TEX_TEXT.test(text) || text.includes("}")) texts.delete(font);
+  for (const [font, text] of texts) if (!isFont.test(text)) texts.delete(font);
   for (const item of items.filter(({ fontName }) => texts.has(fontName))) {
-    item.str = Array.from(item.str, (sign) => TEX_GLYPHS[TEX_CODES.indexOf(sign)] ?? sign).join("");
+    item.str = Array.from(item.str, (code) => signs[codes.indexOf(code)] ?? code).join("");
   }
   return texts.size > 0;
+}
+
+/** Restores the signs that TeX's and journals' fonts misname. Tells whether the page has TeX's. */
+export function mendFonts(items: FontText[]): boolean {
+  const isNarrow = ({ str, width, transform }: FontText): boolean =>
+    str.trim() !== "" && Math.abs(width / transform[0]! - SIGN_WIDTH) > 0.02;
+  const textFonts = new Set(items.filter(isNarrow).map(({ fontName }) => fontName));
+  const wide = items.filter(({ fontName }) => !textFonts.has(fontName));
+  // Maths arrives as "25" for "−5", and as "ðn ¼ 4Þ" for "(n = 4)".
+  remap(wide, "123456,.", "+−×÷=±<>", /^[1-6,. ]+$/);
+  const isMisnamed = remap(items, "ðÞþ¼", "()+=", /^(?=.*[Þþ])[ðÞþ¼½ \p{Cc}]+$/u);
+  if (isMisnamed) remap(items, ":;£", ".,×", /^[:;£ ]+$/);
+  return remap(items, TEX_CODES, TEX_GLYPHS, TEX_TEXT);
 }
 
 export function tidyLine(text: string): string {
@@ -59,6 +74,7 @@ export function tidyLine(text: string): string {
     .replace(OTHER_BULLET, "• ")
     .replace(UNREADABLE, "")
     .replace(LEADER, "… ")
+    .replaceAll(". . . ,", "…,")
     .replaceAll("‐", "-");
   return withoutJapaneseGaps(clean).normalize("NFC").trim();
 }

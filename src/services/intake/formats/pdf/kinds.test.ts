@@ -126,3 +126,21 @@ test.each([
   ];
   expect(await spoken(page)).toEqual([said]);
 });
+
+test.each([
+  ["■", 600, "heading"],
+  ["◆", 600, "heading"],
+  ["●", 600, undefined],
+  ["■", 1000, undefined],
+])("a larger line after %s, on a page %d wide, is of the kind %s", async (mark, width, kind) => {
+  const body = [
+    "港の事務所は八時に開き、最初の船はそのすぐ後に沖へ向かって",
+    "出て行くことになっている。",
+  ];
+  const page = [
+    ...column(body),
+    { text: `${mark}運航の予定`, x: 50, y: 160, size: 12 },
+    ...column(body, { y: 185 }),
+  ];
+  expect((await readPdf(placedPdf([page], width))).paragraphs[1].kind).toBe(kind);
+});

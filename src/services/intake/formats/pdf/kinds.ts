@@ -31,7 +31,9 @@ const NO_HEADING = /[,;:、，：]$|^\[|[=@{}\\$|]|:\/\//;
 
 function mayBeHeading({ lines, first, last }: LineGroup): boolean {
   if (lines.length > MAX_LINES || charsOf(lines) > MAX_CHARS || !hasWord(first)) return false;
-  if (BULLETS.includes(first.text.charAt(0)) || /^[-–] /.test(first.text)) return false;
+  const isItem = BULLETS.includes(first.text.charAt(0)) || /^[-–] /.test(first.text);
+  // Japanese documents mark their headings with a square. On a slide, it is a bullet.
+  if (isItem && (first.isLandscape || !/^[■◼◆]/.test(first.cells[0]!))) return false;
   const isSentence = endsWithStop(last.text) && !/[?？)）」』】]$/.test(last.text);
   return (
     !isSentence &&
@@ -45,7 +47,7 @@ function mayBeHeading({ lines, first, last }: LineGroup): boolean {
 function isText({ lines, first, last }: LineGroup): boolean {
   return (
     lines.length > 1 ||
-    first.rows !== undefined ||
+    first.block !== undefined ||
     isListItem(first) ||
     (endsWithStop(last.text) && widthOf(last) >= MIN_COLUMN_WIDTH)
   );

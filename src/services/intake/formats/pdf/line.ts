@@ -1,4 +1,5 @@
 import { markerLength } from "@/src/text/listMarkers";
+import type { Paragraph } from "@/src/text/paragraphs/paragraph";
 
 /**
  * A line of one column, or of one cell of a table. It is placed as its reader sees it, in points,
@@ -22,10 +23,12 @@ export interface Line {
   isLandscape: boolean;
   /** Tells the document's fonts apart, but is not their name. */
   font: string;
+  /** Its Latin letters are all of one width, as in code. */
+  isMonospace?: boolean;
   /** Its text, cut at every gap that is wider than a space. */
   cells: string[];
-  /** Set if it stands for a whole table of figures. */
-  rows?: string[];
+  /** Set if it stands for a whole table, diagram, listing or formula. */
+  block?: Paragraph[];
   /** Its words stand in cells that are too close together to be lines of their own. */
   isTableRow: boolean;
   /** It starts with a raised mark, as a footnote does. */
@@ -43,7 +46,7 @@ export const MIN_COLUMN_WIDTH = 9;
 const NUMBERED =
   /^(?:[①-⑳※]|[A-Z][a-z]{0,7}: |[一-鿿]{1,4}[:：]|\d+\.\d+\.\d+\s|[(（][\d０-９]{1,2}[)）]|第[\d０-９一-龠]{1,4}[章節条]\s|\[\d+\] ?\p{Lu})/u;
 const CAPTION =
-  /^(?:(?:Figure|Fig\.|Table|Exhibit) (?:\d[\d.]*[a-z]?|[IVX]+)(?:[:.] | [A-Z])|[図表] ?[\d０-９][\d０-９.-]*[\s:：])/;
+  /^(?:(?:Figure|Fig\.|Table|Exhibit) (?:\d[\d.]*[a-z]?|[IVX]+)(?:[:.] |\.$| [A-Z])|[図表] ?[\d０-９][\d０-９.-]*[\s:：])/;
 
 /** In letter heights. */
 export function widthOf({ start, end, size }: Span): number {

@@ -1,10 +1,10 @@
 import { tidyLine } from "@/src/services/intake/formats/pdf/characters";
-import { inReadingOrder } from "@/src/services/intake/formats/pdf/gutters";
+import { inReadingOrder } from "@/src/services/intake/formats/pdf/readingOrder";
 import {
   withInitialsJoined,
   withoutLineNumbers,
 } from "@/src/services/intake/formats/pdf/besideText";
-import { widthOf, type Line, type Span } from "@/src/services/intake/formats/pdf/line";
+import { isSameSize, widthOf, type Line, type Span } from "@/src/services/intake/formats/pdf/line";
 import type { Box, PageRuns, Run } from "@/src/services/intake/formats/pdf/runs";
 import { hasJapanese } from "@/src/text/language";
 
@@ -13,6 +13,7 @@ const WORD_GAP = 0.1;
 const WIDE_SPACE = 0.6;
 const FULL_WIDTH_GAP = 0.9;
 const CELL_GAP = 2.5;
+const PITCH_TOLERANCE = 0.002;
 /** A label of no more letter heights than this belongs to what follows its tab. */
 const LABEL_WIDTH = 2.5;
 
@@ -22,12 +23,12 @@ const MIN_RISE = 0.1;
 
 const OPENING_MARK = /^(?:[*∗＊†‡注※]\d{0,3}|\d{1,3})\)?$/;
 const RUNNING_TEXT = /(?:^| )[a-z]+,? [a-z]+,? [a-z]|[ぁ-ん]{2}|[、。]|[a-z]-$/;
-const SYMBOL_BULLET = /^[!§¨Øüo]$/;
+const SYMBOL_BULLET = /^[!.§¨Øüo]$/;
 const NOTE_MARK = /^(\d{1,3}(?:[,–-] ?\d{1,3})*)\)?$/;
 /** What a raised number follows when it is a power: "10", "m", "km", "1e−", but not "1998". */
 const BASE_OF_POWER = /(?:^|[^\p{L}\d.,])(?:\d{1,3}|\d*[a-zA-Z]|[cmk]m)$|[−×]$/u;
 
-function spanOf({ text, size, font, vertical, left, right, top, bottom }: Run, paper: Box): Span {
+function spanOf({ left, right, top, bottom, vertical, ...run }: Run, paper: Box): Span {
   const [start, end] = vertical ? [top, bottom] : [left, right];
   const depth = vertical ? -(left + right) / 2 : (top + bottom) / 2;
   const [first, last] = vertical ? [-paper.right, -paper.left] : [paper.top, paper.bottom];
@@ -35,16 +36,15 @@ function spanOf({ text, size, font, vertical, left, right, top, bottom }: Run, p
   const pageShare = (depth - first) / (last - first);
   const sideShare = Math.min(end - from, to - start) / (to - from);
   const isLandscape = paper.right - paper.left > paper.bottom - paper.top;
-  return { text, size, font, vertical, start, end, depth, pageShare, sideShare, isLandscape };
+  return { ...run, vertical, start, end, depth, pageShare, sideShare, isLandscape };
 }
 
 function isOnSameLine(span: Span, first: Span, last: Span): boolean {
   const size = Math.max(span.size, last.size);
-  if (span.vertical !== last.vertical || Math.abs(span.depth - last.depth) > 0.7 * size)
-    return false;
+  const isNear = span.vertical === last.vertical && Math.abs(span.depth - last.depth) <= 0.7 * size;
   const gap = (span.start - last.end) / size;
   const isLabel = last.end - first.start < LABEL_WIDTH * size;
-  return gap > -1.5 && gap < (isLabel ? 2 * CELL_GAP : CELL_GAP);
+  return isNear && gap > -1.5 && gap < (isLabel ? 2 * CELL_GAP : CELL_GAP);
 }
 
 function isRaised(span: Span, main: Span): boolean {
@@ -83,7 +83,30 @@ function mainOf(a: Span, b: Span): Span {
   return (areWords ? b.size > a.size : b.end - b.start > a.end - a.start) ? b : a;
 }
 
-function lineOf(spans: Span[], page: number): Line {
+/** By measure: pdf.js calls most Japanese and symbol fonts monospace, and not every Courier. */
+function monospaceFontsOf(spans: Span[]): Set<string> {
+  const pitches = new Map<string, Map<string, number>>();
+  for (const span of spans.filter(({ text }) => /^(?=.*[a-z])[ -~]+[!-~]$/i.test(text))) {
+    const own = pitches.get(span.font) ?? new Map<string, number>();
+    pitches.set(span.font, own.set(span.text, widthOf(span) / span.text.length));
+  }
+  const isEven = (font: string): boolean => {
+    const all = [...pitches.get(font)!.values()].sort();
+    const alike = all.filter((pitch) => Math.abs(pitch - all[all.length >> 1]!) < PITCH_TOLERANCE);
+    return alike.length >= Math.max(2, 0.7 * all.length);
+  };
+  return new Set([...pitches.keys()].filter(isEven));
+}
+
+/** A small fraction in a line. Unlike a power with an index below it, it stands apart. */
+function isFraction(before: Span | undefined, top: Span, bottom: Span | undefined): boolean {
+  if (!before || !bottom || !isRaised(top, before) || !isSameSize(top, bottom)) return false;
+  const step = (bottom.depth - top.depth) / top.size;
+  const gap = (Math.min(top.start, bottom.start) - before.end) / before.size;
+  return step > 0.7 && step < 1.6 && bottom.start < top.end && gap > 0.25 && gap < 1;
+}
+
+function lineOf(spans: Span[], page: number, monospace: Set<string>): Line {
   const main = spans.reduce(mainOf);
   let text = "";
   const [cells, noteMarks]: [string[], string[]] = [[], []];
@@ -91,7 +114,8 @@ function lineOf(spans: Span[], page: number): Line {
   let { start, end, sideShare } = main;
   spans.forEach((span, i) => {
     const before = spans[i - 1];
-    const shown = isRaised(span, main) ? raised(span.text, before?.text ?? "") : span.text;
+    let shown = isRaised(span, main) ? raised(span.text, before?.text ?? "") : span.text;
+    if (isFraction(before, span, spans[i + 1])) shown = `${span.text}/`;
     if (shown !== span.text && shown.startsWith("[")) noteMarks.push(shown);
     if (before) text += spaceBetween(before, span) + shown;
     else text = isBullet(span, spans[1]) ? "•" : shown;
@@ -110,6 +134,7 @@ function lineOf(spans: Span[], page: number): Line {
     end,
     sideShare,
     cells,
+    isMonospace: spans.every(({ text, font }) => monospace.has(font) || !/[a-z]/i.test(text)),
     noteMarks,
     // The gaps of a justified line may be wide too, but are all alike.
     isTableRow: wideGaps.size > 1 && !RUNNING_TEXT.test(text),
@@ -123,9 +148,11 @@ export function linesOf({ runs, paper }: PageRuns, page: number): Line[] {
   for (const span of inReadingOrder(withInitialsJoined(spans))) {
     const group = groups.at(-1);
     const last = group?.at(-1) ?? span;
-    if (group && isOnSameLine(span, group[0], last)) group.push(span);
+    if (group && (isOnSameLine(span, group[0], last) || isFraction(group.at(-2), last, span)))
+      group.push(span);
     else if (!group || !isStrayNoteMark(span, group[0], last)) groups.push([span]);
     else if (Math.abs(span.end - group[0].start) < group[0].size) group.unshift(span);
   }
-  return groups.map((spans) => lineOf(spans, page)).filter(({ text }) => text !== "");
+  const monospace = monospaceFontsOf(spans);
+  return groups.map((spans) => lineOf(spans, page, monospace)).filter(({ text }) => text !== "");
 }

@@ -88,6 +88,9 @@ function continuesBelow(group: LineGroup, next: Line, type: Typography): boolean
   if (spacing > MAX_SPACING) return false;
   if (endsMidPhrase(last) && (isLowercase || isClose || widthOf(last) >= MIN_COLUMN_WIDTH))
     return true;
+  // A cell or a caption in the margin wraps after a few words.
+  const isPhrase = /^\p{Lu}\S* .*[^:]$/u.test(first.text) && last.font === next.font;
+  if (isPhrase && isLowercase && isClose) return true;
   // A picture or a cell may narrow the column.
   if (widthOf(last) > MIN_COLUMN_WIDTH) {
     const isJapanese = isClose && /[、。]/.test(last.text) && /^[ぁ-ん]|。/.test(next.text);
@@ -197,9 +200,13 @@ export async function paragraphsOfLines(
       .filter(([mark]) => marks.has(mark))
       .map(({ 0: mark, index: start }) => ({ start, end: start + mark.length, spoken: "" }));
     const kind = footnotes.has(group) ? "aside" : headings.has(group) ? "heading" : undefined;
-    const { rows } = group.first;
-    if (rows) for (const text of rows) paragraphs.push({ text, kind: "table", skipped: true });
-    else paragraphs.push({ text, kind, readings: marks.size > 0 ? readings : undefined });
+    const own = { text, kind, readings: marks.size > 0 ? readings : undefined } as const;
+    for (const paragraph of group.first.block ?? [own]) {
+      // A listing may go on in the next column.
+      const last = paragraphs.at(-1);
+      if (paragraph.kind === "code" && last?.kind === "code") last.text += `\n${paragraph.text}`;
+      else paragraphs.push(paragraph);
+    }
   }
   return paragraphs;
 }

@@ -9,6 +9,7 @@ import {
   placedPdf,
   scannedPdf,
   textPdf,
+  titledPdf,
 } from "@/test-support/pdfs";
 
 import { readPdf } from "./readPdf";
@@ -59,6 +60,26 @@ describe("the title", () => {
     ["is not a line that is hardly larger", [large("Dear Ann", 90, 11)], null],
   ])("%s", async (_, lines, title) => {
     expect((await readPdf(placedPdf([[...lines, ...body]]))).title).toBe(title);
+  });
+
+  test.each([
+    [
+      "the page has it in capitals",
+      "Harbour Report",
+      [large("HARBOUR REPORT", 90)],
+      "Harbour Report",
+    ],
+    [
+      "the page has it in plain type",
+      "Notice of closure",
+      [large("Notice of closure", 90, 10)],
+      "Notice of closure",
+    ],
+    ["it is spaced otherwise", "LNG船の運航", [large("LNG 船の運航", 90)], "LNG船の運航"],
+    ["it is stale", "Microsoft Word - draft 3.doc", [large("Tides", 90)], "Tides"],
+    ["the text has it by chance", "Document", [large("Tides", 90)], "Tides"],
+  ])("that a file stores is judged rightly if %s", async (_, stored, lines, title) => {
+    expect((await readPdf(titledPdf(stored, [...lines, ...body]))).title).toBe(title);
   });
 });
 

@@ -3,6 +3,7 @@ import type { PDFDocumentLoadingTask, PDFDocumentProxy } from "unpdf/pdfjs";
 import { UserError } from "@/src/data/userError";
 import { charsOf } from "@/src/text/characters";
 import type { DocumentText } from "@/src/services/intake/formats/documentText";
+import { withBlocksGathered } from "@/src/services/intake/formats/pdf/blocks";
 import { MAX_PAGES } from "@/src/services/intake/formats/pdf/limits";
 import type { Line } from "@/src/services/intake/formats/pdf/line";
 import { marginsOf } from "@/src/services/intake/formats/pdf/margins";
@@ -10,13 +11,13 @@ import { openDocument } from "@/src/services/intake/formats/pdf/openDocument";
 import { readPdfPage, type Page } from "@/src/services/intake/formats/pdf/page";
 import { paragraphsOfLines } from "@/src/services/intake/formats/pdf/paragraphs";
 import { Supervisor } from "@/src/services/intake/formats/pdf/supervisor";
-import { withTablesGathered } from "@/src/services/intake/formats/pdf/tables";
-import { withTextBoxesInPlace } from "@/src/services/intake/formats/pdf/textBoxes";
+import { withTextBoxesInPlace } from "@/src/services/intake/formats/pdf/readingOrder";
 import { titleOf } from "@/src/services/intake/formats/pdf/title";
 import { bodySizeOf, typographyOf } from "@/src/services/intake/formats/pdf/typography";
 import { noticeOfUnreadPages } from "@/src/services/intake/formats/pdf/unreadPages";
 import type { Paragraph } from "@/src/text/paragraphs/paragraph";
 import { pageNumberIn } from "@/src/services/intake/formats/pdf/pageNumbers";
+import { hasJapanese } from "@/src/text/language";
 import { MAX_CHARS, tooLongError } from "@/src/text/limits";
 
 export interface PdfOptions {
@@ -65,22 +66,24 @@ async function readText(
   const lines = pages.map((page) => page.lines);
   const margins = await marginsOf(lines, typographyOf(lines.flat()), supervisor.pause);
   const bodies = lines.map((own) => own.filter((line) => !margins.has(line)));
-  const notice = noticeOfUnreadPages(pages, bodies.flat());
-  const bodySize = bodySizeOf(bodies.flat());
+  const body = bodies.flat();
+  const notice = noticeOfUnreadPages(pages, body);
+  const bodySize = bodySizeOf(body);
+  // Where nearly all is typed in a monospace font, that font is no sign of code.
+  const typed = body.filter((line) => line.isMonospace && !hasJapanese(line.text));
+  const hasTextFont = charsOf(typed) < 0.9 * charsOf(body);
+  const withBlocks = (own: Line[]): Line[] => withBlocksGathered(own, bodySize, hasTextFont);
   const arranged: Line[][] = [];
   for (const [i, own] of bodies.entries()) {
-    arranged.push(withTextBoxesInPlace(withTablesGathered(own, bodySize)));
-    arranged.push(withTablesGathered(pages[i]!.turnedLines, bodySize));
+    arranged.push(withTextBoxesInPlace(withBlocks(own)), withBlocks(pages[i]!.turnedLines));
     await supervisor.pause();
   }
   const paragraphs = await paragraphsOfLines(arranged.flat(), supervisor.pause);
-  return {
-    title: titleOf(lines[0] ?? [], bodySize),
-    paragraphs: paragraphs.concat(
-      asidesOf([...margins, ...pages.flatMap((page) => page.doubtful)]),
-    ),
-    notice,
-  };
+  // Damaged metadata costs only the title.
+  const metadata = await supervisor.run(() => pdf.getMetadata().catch(() => undefined));
+  const title = titleOf(metadata?.info ?? {}, lines, bodySize);
+  const asides = asidesOf([...margins, ...pages.flatMap((page) => page.doubtful)]);
+  return { title, paragraphs: paragraphs.concat(asides), notice };
 }
 
 /** Reads the text layer page by page. Rejects only with a UserError. */

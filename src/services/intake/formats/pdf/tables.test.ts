@@ -62,6 +62,15 @@ test.each([
       ...["北", "南", "東"].map((name) => [name, "１２便", "3,000円", "▲4.5%"]),
     ]),
   ],
+  [
+    "statistics",
+    grid(
+      ROUTES.slice(0, 3).flatMap((name) => [
+        [name, "6.98 *", "1.5, ns"],
+        ["", "df = 1", "p < 0.05"],
+      ]),
+    ),
+  ],
   ["a head that is drawn last", [...grid(years(4)), { text: "est.", x: 500, y: 135, size: 7 }]],
   ["a chart's ticks", TICKS],
   ["a chart with a legend", [small("Ferries", 300, 130), ...TICKS, small("Year", 250, 290)]],
@@ -151,4 +160,43 @@ test.each([
     y: 225,
   }));
   expect((await between([...grid(years(4)), ...under])).spoken.join(" ")).toMatch(words);
+});
+
+test.each([
+  [["Work to be", "finished"]],
+  [["Aims of the", "winter", "timetable"]],
+  [["Boats and crews", "on loan"]],
+])("the narrow cell %j is one phrase", async (cell) => {
+  const lines = [...column(cell, { x: 72, y: 130 }), ...column(["North pier"], { x: 300, y: 130 })];
+  expect((await between(lines)).spoken).toEqual([BEFORE, cell.join(" "), "North pier", AFTER]);
+});
+
+test.each(["●", "■", "・"])(
+  "items that start with %s stay spoken, whatever figures they hold",
+  async (bullet) => {
+    const rows = ["15:22:13", "Agreed", "15:23:10", "15:38:26", "15:42:19", "15:44:01"];
+    expect(
+      (
+        await between(
+          grid(
+            rows.map((row) => [bullet, row]),
+            { step: 60 },
+          ),
+        )
+      ).rows,
+    ).toEqual([]);
+  },
+);
+
+test.each([
+  [["Table III.", "Passengers by", "route and year"]],
+  [["Table 3: Passengers by route and", "by year"]],
+  [["表3 航路ごとの", "乗客数"]],
+])("all of the caption %j is said", async (lines) => {
+  const caption = column(lines, { x: 72, y: 115, size: 8 }).map((line, i) => ({
+    ...line,
+    y: 95 + 9.5 * i,
+  }));
+  const { rows } = await between([...caption, ...grid(years(4), { size: 8 })]);
+  expect(rows).toEqual(years(4).map((cells) => cells.join(" ")));
 });

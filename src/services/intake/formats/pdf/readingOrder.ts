@@ -1,9 +1,15 @@
-import { MIN_COLUMN_WIDTH, widthOf, type Span } from "@/src/services/intake/formats/pdf/line";
+import {
+  MIN_COLUMN_WIDTH,
+  overlap,
+  widthOf,
+  type Line,
+  type Span,
+} from "@/src/services/intake/formats/pdf/line";
 
 /** In letter heights. */
 const MIN_GUTTER = 0.7;
 const MAX_GUTTER = 5;
-
+const MAX_STEP = 3;
 /** In points. */
 const MAX_INDENT = 50;
 /** Fewer rows than this are a table, but a row of wrapped text counts for several. */
@@ -11,6 +17,8 @@ const MIN_ROWS = 8;
 const WRAPPED_ROW_WEIGHT = 3;
 /** It starts within a sentence, or in Japanese goes on past punctuation. */
 const WRAPPED = /^[a-z]+,? |[、。，．].*[^。．]$/;
+/** A page with more is a table or a map, and would be slow to search. */
+const MAX_LINES = 300;
 
 /** The gap between two spans of one row, in letter heights; NaN if they are in different rows. */
 function gapBetween(a: Span, b: Span): number {
@@ -55,4 +63,39 @@ export function inReadingOrder(spans: Span[]): Span[] {
     else bands.push([span], []);
   }
   return bands.flatMap((band) => band.sort((a, b) => columnAt(a.start) - columnAt(b.start)));
+}
+
+/** The stretches of lines that were drawn one under another. */
+function boxesOf(lines: Line[]): Line[][] {
+  const boxes: Line[][] = [];
+  lines.forEach((line, i) => {
+    const step = (line.depth - (lines[i - 1]?.depth ?? -Infinity)) / line.size;
+    if (step > -1 && step < MAX_STEP) boxes.at(-1)?.push(line);
+    else boxes.push([line]);
+  });
+  return boxes;
+}
+
+function isInSameColumn(a: Line, b: Line): boolean {
+  const shared = Math.min(a.end, b.end) - Math.max(a.start, b.start);
+  return overlap(a, b) && shared > Math.min(a.end - a.start, b.end - b.start) / 2;
+}
+
+/** Text boxes, and often headings, are drawn last. One that fills a gap in a column is moved into it. */
+export function withTextBoxesInPlace(lines: Line[]): Line[] {
+  if (lines.length > MAX_LINES) return lines;
+  const isText = (line: Line): boolean => widthOf(line) >= MIN_COLUMN_WIDTH;
+  const placed: Line[] = [];
+  for (const box of boxesOf(lines)) {
+    const [first, last] = [box[0]!, box.at(-1)!];
+    const next = placed.findIndex(
+      (line) =>
+        line.depth > first.depth - first.size && box.some((own) => isInSameColumn(own, line)),
+    );
+    const isAbove = ({ depth }: Line): boolean => depth > last.depth + last.size;
+    const isTitle = placed.every((line) => isAbove(line) && line.size < first.size);
+    const fits = next >= 0 && isAbove(placed[next]!) && [...box, placed[next]!].some(isText);
+    placed.splice(isTitle ? 0 : fits ? next : placed.length, 0, ...box);
+  }
+  return placed;
 }
