@@ -170,6 +170,15 @@ export function texFontPdf(line: string) {
   return assemble([text], "", 600, resources, streams);
 }
 
+/** A line in a standard font, whose file gives one character no name. */
+export function unnamedGlyphPdf(line: string, unnamed: string) {
+  const names = `begincmap 1 begincodespacerange <00> <ff> endcodespacerange
+    1 beginbfchar <${Buffer.from(unnamed).toString("hex")}> <fffd> endbfchar endcmap`;
+  const resources = `/Font << /Latin << /Type /Font /Subtype /Type1 /BaseFont /Helvetica
+    /Encoding /WinAnsiEncoding /ToUnicode 5 0 R >> >>`;
+  return assemble([lineOfText(line)], "", 600, resources, [names]);
+}
+
 /** No password fits its check values, the empty one included. */
 export function passwordPdf() {
   const check = `<${"ab".repeat(32)}>`;

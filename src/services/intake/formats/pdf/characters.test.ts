@@ -1,4 +1,4 @@
-import { texFontPdf } from "@/test-support/pdfs";
+import { texFontPdf, unnamedGlyphPdf } from "@/test-support/pdfs";
 
 import { readPdf } from "./readPdf";
 import { isGarbled, mendFonts, normalizeGlyphs, tidyLine } from "./characters";
@@ -15,6 +15,7 @@ test.each([
 test.each([
   ["円 柱 に Linux を", "円柱に Linux を"],
   ["x1, . . . , xn", "x1, …, xn"],
+  ["3\ufffd8%", "3 8%"],
   ["○○株式会社", "○○株式会社"],
   ["⚫港の規則", "• 港の規則"],
   ["\uf0b7 A lamp\u0000", "• A lamp"],
@@ -81,6 +82,14 @@ test.each([
   const { paragraphs, notice } = await readPdf(texFontPdf(line));
   expect([paragraphs.map(({ text }) => text), notice]).toEqual([[text], undefined]);
 });
+
+test.each([".", ",", "-"])(
+  "a %p that the file gives no name is read from the encoding",
+  async (sign) => {
+    const line = "Fares rose 3.8%, year-on-year. Boats were full.";
+    expect((await readPdf(unnamedGlyphPdf(line, sign))).paragraphs[0].text).toBe(line);
+  },
+);
 
 describe("a journal's maths fonts", () => {
   /** Each item is its text, its font and its width in letter heights. */

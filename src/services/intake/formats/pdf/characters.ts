@@ -72,6 +72,7 @@ export function mendFonts(items: FontText[]): boolean {
 export function tidyLine(text: string): string {
   const clean = text
     .replace(OTHER_BULLET, "• ")
+    .replace(/(\d)\ufffd(?=\d)/g, "$1 ")
     .replace(UNREADABLE, "")
     .replace(LEADER, "… ")
     .replaceAll(". . . ,", "…,")
