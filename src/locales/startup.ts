@@ -25,6 +25,8 @@ export const en = {
   wouldShorten: "Repair would shorten:",
   wouldLoseDetails: "Repair may lose the title, address, summary or place of:",
   wouldLoseUnnamed: "Repair may lose items that can't be named.",
+  wouldLoseLastWrites:
+    "Repair may lose the items that you saved last. To keep them, close the app completely and open it again.",
   wouldResetSettings: "Repair would reset your settings.",
   wouldLoseReturnPlace: "Repair would forget where you were before your last jump.",
   repaired: "Your backlog was repaired.",
@@ -59,6 +61,8 @@ export const ja: typeof en = {
   wouldShorten: "修復すると本文の一部が欠ける項目：",
   wouldLoseDetails: "修復するとタイトル、URL、要約、再生位置のいずれかが失われる可能性がある項目：",
   wouldLoseUnnamed: "修復すると、名前のわからない項目が失われる可能性があります。",
+  wouldLoseLastWrites:
+    "修復すると、最近保存した項目が失われる可能性があります。残すには、アプリを完全に終了してから開き直してください。",
   wouldResetSettings: "修復すると、設定が初期状態に戻ります。",
   wouldLoseReturnPlace: "修復すると、移動する前の位置に戻れなくなります。",
   repaired: "修復しました。",

@@ -22,6 +22,7 @@ export const en = {
   siteTooSlow: "The site did not send the page within {{seconds}} seconds.",
   eraseDelayed: "Deleted items couldn't be erased yet. The next launch tries again.",
   lastPlayedFailed: "The last played item couldn't be opened.",
+  returnPlaceFailed: "Where you were before your last jump couldn't be read.",
   unchanged: "Nothing that you saved has been changed.",
   discardFailed: "The damaged file couldn't be erased. Try again.",
 };
@@ -48,6 +49,7 @@ export const ja: typeof en = {
   siteTooSlow: "サイトから{{seconds}}秒以内にページを取得できませんでした。",
   eraseDelayed: "削除した項目をまだ消去できていません。次回の起動時に再試行します。",
   lastPlayedFailed: "前回再生した項目を開けませんでした。",
+  returnPlaceFailed: "移動する前の位置を読み込めませんでした。",
   unchanged: "保存した内容は変更されていません。",
   discardFailed: "壊れたファイルを消去できませんでした。もう一度お試しください。",
 };

@@ -19,7 +19,11 @@ async function restoreLastPlace(): Promise<void> {
   try {
     const itemId = await getLastPlayedId();
     const place = itemId === null ? null : await loadPlace(itemId);
-    player.restore(place, await loadReturnPlace());
+    const returnPlace = await loadReturnPlace().catch(() => {
+      notify({ message: { code: "storage.returnPlaceFailed" } });
+      return null;
+    });
+    player.restore(place, returnPlace);
   } catch (error) {
     notifyFailure(error, "storage.lastPlayedFailed");
   }

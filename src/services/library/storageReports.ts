@@ -5,6 +5,7 @@ import { type Loss, storageStatus } from "@/src/storage/engine/status";
 
 /** The worst comes first. */
 const LOSS_HEADINGS: Record<Loss["kind"], MessageCode> = {
+  lastWrites: "startup.wouldLoseLastWrites",
   text: "startup.wouldLose",
   part: "startup.wouldShorten",
   unnamed: "startup.wouldLoseUnnamed",

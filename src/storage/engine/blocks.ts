@@ -1,6 +1,10 @@
 import type { Extent, ItemLanguage, Sentence } from "@/src/data/model";
-import { type EncodedBlock, decodeBlock, encodeBlocks } from "@/src/storage/engine/blockCodec";
-import { checksum } from "@/src/storage/engine/blockCodec";
+import {
+  checksum,
+  type EncodedBlock,
+  decodeBlock,
+  encodeBlocks,
+} from "@/src/storage/engine/blockCodec";
 import type { Connection } from "@/src/storage/engine/connection";
 import { DatabaseUnavailable } from "@/src/storage/engine/failures";
 import type { SentenceStats } from "@/src/text/sentences/sentenceStats";

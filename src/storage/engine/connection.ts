@@ -66,7 +66,7 @@ export class Connection {
   }
 
   async pragma(
-    name: "user_version" | "application_id" | "page_count" | "freelist_count",
+    name: "user_version" | "application_id" | "page_size" | "page_count" | "freelist_count",
   ): Promise<number> {
     return (await this.first<Record<string, number>>(`PRAGMA ${name}`))?.[name] ?? 0;
   }

@@ -1,7 +1,7 @@
 import Database from "better-sqlite3";
 
 import { countBacklog } from "@/src/storage/queries/backlog";
-import { openDatabase, upkeepFinished } from "@/src/storage/engine/database";
+import { openDatabase, repairDatabase, upkeepFinished } from "@/src/storage/engine/database";
 import { LIBRARY_FILE } from "@/src/storage/engine/files";
 import { hideItem, restoreItem } from "@/src/storage/queries/deletion";
 import { recogniseFailure } from "@/src/storage/engine/failures";
@@ -92,7 +92,9 @@ test("a launch answers queries before it has erased what was due, and spares wha
 
 test("an empty file that the first release began gets the small pages that erasing needs", async () => {
   new Database(databasePath).exec("PRAGMA page_size = 16384; PRAGMA journal_mode = WAL").close();
-  await openDatabase();
+  // It looks the same as a library whose log was misread.
+  await expect(openDatabase()).rejects.toMatchObject({ reason: "needsRepair" });
+  await repairDatabase(storageStatus.getState().repairOffer);
   expect(sqlite().pragma("page_size", { simple: true })).toBe(512);
 });
 

@@ -17,7 +17,12 @@ import { shrink, shrinkIfWorthwhile, zeroFreePages } from "@/src/storage/engine/
 import { openLibrary } from "@/src/storage/engine/open";
 import { deleteCopy, rebuildLibrary } from "@/src/storage/engine/rebuild/rebuild";
 import { keepReserve, withReserve } from "@/src/storage/engine/reserve";
-import { isAwaitingRepair, type Loss, storageStatus } from "@/src/storage/engine/status";
+import {
+  isAwaitingRepair,
+  leaveRepairToPress,
+  type Loss,
+  storageStatus,
+} from "@/src/storage/engine/status";
 
 export { DatabaseUnavailable };
 
@@ -148,8 +153,13 @@ async function withRecovery<Result>(db: Connection, task: Task<Result>): Promise
     if (!looksDamaged(error) || isAwaitingRepair()) throw error;
   }
   // If the repair has to wait or fails, the task's own outcome is the one to tell.
-  await Promise.allSettled([repair([])]);
-  return attempt(await connect(), task);
+  const [{ status }] = await Promise.allSettled([repair([])]);
+  try {
+    return await attempt(await connect(), task);
+  } catch (error) {
+    if (status === "fulfilled" && looksDamaged(error)) leaveRepairToPress();
+    throw error;
+  }
 }
 
 async function attempt<Result>(db: Connection, task: Task<Result>): Promise<Result> {
@@ -166,8 +176,7 @@ async function repair(agreed: Loss[]): Promise<void> {
     await rebuildLibrary("repair", { agreed, isErased });
   } catch (cause) {
     if (!isDiskFull(cause)) throw cause;
-    // A repair fills the disk before it fails, so only a press tries it again.
-    storageStatus.setState(({ repairOffer }) => ({ repairOffer: repairOffer ?? [] }));
+    leaveRepairToPress();
     throw new UserError("storage.noRoomToRepair", undefined, { cause });
   }
   await connect();

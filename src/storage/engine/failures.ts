@@ -48,12 +48,3 @@ export function looksDamaged(error: unknown): boolean {
 export function isDiskFull(error: unknown): boolean {
   return recogniseFailure(error) instanceof DiskFull;
 }
-
-/** For work that is tried again later: a full disk must not lock the listener out. */
-export async function unlessDiskIsFull(work: () => Promise<void>): Promise<void> {
-  try {
-    await work();
-  } catch (error) {
-    if (!isDiskFull(error)) throw error;
-  }
-}

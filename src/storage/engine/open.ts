@@ -10,9 +10,13 @@ import {
   type RebuildOptions,
 } from "@/src/storage/engine/rebuild/rebuild";
 import { withReserve } from "@/src/storage/engine/reserve";
+import { storageStatus } from "@/src/storage/engine/status";
 import { GUARD_ITEM_UPDATES } from "@/src/storage/engine/zeroedReads";
 
 type Format = number | "unreadable";
+
+/** Connections on which the file's header has read badly. */
+const misread = new WeakSet<Connection>();
 
 /** Creates, migrates or repairs the file as needed. A file that it refuses has not been written to. */
 export async function openLibrary(options: RebuildOptions): Promise<Connection> {
@@ -22,6 +26,11 @@ export async function openLibrary(options: RebuildOptions): Promise<Connection> 
     format = await readFormat();
   }
   await deleteCopy();
+  if (!options.agreed.some(({ kind }) => kind === "lastWrites") && (await mayLackLog(format))) {
+    storageStatus.setState({ repairOffer: [{ kind: "lastWrites" }] });
+    throw new DatabaseUnavailable("needsRepair");
+  }
+  misread.delete(await openFile(LIBRARY_FILE));
   // An empty file that the first release began has its page size, which can no longer be changed.
   if (format === 0) await deleteFile(LIBRARY_FILE);
   else if (format === "unreadable") await rebuildLibrary("repair", options);
@@ -40,7 +49,7 @@ async function readFormat(triesLeft = 1): Promise<Format> {
   const db = await openFile(LIBRARY_FILE);
   try {
     await db.dropCache();
-    const format = await db.pragma("user_version");
+    const format = await readHeader(db);
     if (format > MIGRATIONS.length) throw new DatabaseUnavailable("newer");
     const hasTables = (await db.first("SELECT 1 FROM sqlite_schema LIMIT 1")) !== null;
     const isHalfInstalled = await isMarkedComplete(LIBRARY_FILE);
@@ -49,6 +58,43 @@ async function readFormat(triesLeft = 1): Promise<Format> {
     if (!looksDamaged(error)) throw error;
     return triesLeft > 0 ? readFormat(triesLeft - 1) : "unreadable";
   }
+}
+
+/** SQLite reads the header just before and just after a log, so this notes whether either was bad. */
+async function readHeader(db: Connection): Promise<number> {
+  const pageSizeAtOpening = await db.pragma("page_size");
+  try {
+    const format = await db.pragma("user_version");
+    if ((await db.pragma("page_size")) !== pageSizeAtOpening) misread.add(db);
+    return format;
+  } catch (error) {
+    if (isBadHeader(error)) misread.add(db);
+    throw error;
+  }
+}
+
+/**
+ * SQLite takes the log of format 1 or 2 to end where it reads zeros. It reads it only once, and
+ * deletes it on closing, so only the next launch can read it again.
+ */
+async function mayLackLog(format: Format): Promise<boolean> {
+  const db = await openFile(LIBRARY_FILE);
+  // A small library of format 1 lies wholly in its log.
+  if (format === 0)
+    return (
+      (await db.first<{ journal_mode: string }>("PRAGMA journal_mode"))?.journal_mode === "wal"
+    );
+  if (!misread.has(db)) return false;
+  try {
+    return (await db.pragma("user_version")) <= BASE_FORMAT;
+  } catch (error) {
+    if (isBadHeader(error)) throw error;
+    return true;
+  }
+}
+
+function isBadHeader(error: unknown): boolean {
+  return /not a database/.test(String(error));
 }
 
 async function wasInstallCutShort(format: Format): Promise<boolean> {

@@ -10,7 +10,12 @@ import {
 } from "@/src/storage/engine/files";
 import { migrate } from "@/src/storage/engine/migrations";
 import { copyLibrary, type CopyOptions } from "@/src/storage/engine/rebuild/copyLibrary";
-import { type Loss, type RebuildProgress, storageStatus } from "@/src/storage/engine/status";
+import {
+  leaveRepairToPress,
+  type Loss,
+  type RebuildProgress,
+  storageStatus,
+} from "@/src/storage/engine/status";
 import { assertNothingZeroed } from "@/src/storage/engine/zeroedReads";
 
 const COPY_FILE = "rebuilt.db";
@@ -33,7 +38,9 @@ export async function rebuildLibrary(
   { agreed, isErased }: RebuildOptions,
 ): Promise<void> {
   let shownAt = Date.now();
+  let hasReachedItems = false;
   function onProgress(done: number, total: number): void {
+    hasReachedItems = true;
     if (Date.now() - shownAt < PROGRESS_INTERVAL_MS) return;
     shownAt = Date.now();
     storageStatus.setState({ rebuild: { purpose, done, total } });
@@ -43,6 +50,10 @@ export async function rebuildLibrary(
     await buildCopy(agreed, { isErased, onProgress });
     await installCopy();
     await deleteCopy();
+  } catch (error) {
+    // While nothing reads at all, a try fails at once and costs no time.
+    if (hasReachedItems) leaveRepairToPress();
+    throw error;
   } finally {
     storageStatus.setState({ rebuild: null });
   }

@@ -37,6 +37,7 @@ import {
   tracesOf,
 } from "@/test-support/database";
 import { damageAt, damagePage, pageCount } from "@/test-support/sqlite/damage";
+import { hooks } from "@/test-support/sqlite/nativeModule";
 import {
   placeAt,
   prose,
@@ -444,6 +445,21 @@ describe("in a library of three", () => {
     expect(tracesOf("of c")).toEqual([]);
     mend();
     expect(await repairDatabase(offer())).toBe(false);
+    await pressRepair();
+  });
+
+  test.each([
+    ["does not help", /^SELECT \* FROM liveItem/, "no such column: typo"],
+    ["fails", /^SELECT \* FROM liveItem|^INSERT INTO item/, "no such column: typo"],
+  ])("a repair that %s is tried again only by a press", async (_, pattern, wording) => {
+    await launch();
+    const mend = failStatements(pattern, wording);
+    await expect(getItem("a")).rejects.toThrow();
+    const copyIsMade = jest.spyOn(hooks, "beforeFileDeleted");
+    await expect(getItem("a")).rejects.toThrow(/Repair/);
+    expect(copyIsMade).not.toHaveBeenCalled();
+    mend();
+    expect(await storedSentences("a")).toHaveLength(60);
     await pressRepair();
   });
 

@@ -3,8 +3,9 @@ import { readFileSync } from "node:fs";
 import Database from "better-sqlite3";
 
 import { listBacklog } from "@/src/storage/queries/backlog";
-import { openDatabase, repairDatabase } from "@/src/storage/engine/database";
+import { discardDatabase, openDatabase, repairDatabase } from "@/src/storage/engine/database";
 import { LIBRARY_FILE } from "@/src/storage/engine/files";
+import { MIGRATIONS } from "@/src/storage/engine/migrations";
 import { getItem } from "@/src/storage/queries/items";
 import { loadPlace } from "@/src/storage/queries/progress";
 import { loadSettings } from "@/src/storage/queries/settings";
@@ -125,6 +126,53 @@ test("what an older release left in its log is kept, also if reading the log fai
     mendReads();
     expect((await loadSettings()).rate).toBe(2.5);
   }
+});
+
+describe.each([
+  ["the last writes of format 2", FORMAT_2, "UPDATE settings SET rate = 2.5"],
+  [
+    "all of a small library of format 1",
+    {},
+    `PRAGMA page_size = 16384; PRAGMA journal_mode = WAL; BEGIN; ${MIGRATIONS[0]};
+    PRAGMA user_version = 1; INSERT INTO settings VALUES (1, 2.5, NULL, NULL, 1, 1, 'original'); COMMIT`,
+  ],
+])("a log that holds %s and reads as zeros", (_, start, sql) => {
+  let files;
+
+  beforeAll(async () => {
+    await resetDatabase(start);
+    const old = new Database(databasePath).exec(`PRAGMA locking_mode = EXCLUSIVE; ${sql}`);
+    files = databaseFiles();
+    old.close();
+  });
+
+  async function launchAndTryAgain(after, count) {
+    await resetDatabase(files);
+    failReads("zeros", after, count);
+    await Promise.allSettled([launch()]);
+    mendReads();
+    await Promise.allSettled([launch()]);
+  }
+
+  test("is kept for the next launch, whenever the fault begins and however long it lasts", async () => {
+    for (let reads = 1; reads < 40; reads += reads < 6 ? 1 : STEP) {
+      for (const fault of [[0, reads], [reads]]) {
+        await launchAndTryAgain(...fault);
+        await killApp();
+        expect([fault, (await loadSettings()).rate]).toEqual([fault, 2.5]);
+      }
+    }
+  });
+
+  test("is given up only by Repair", async () => {
+    await launchAndTryAgain(0);
+    await discardDatabase();
+    for (const name in files) expect(databaseFiles()[name].equals(files[name])).toBe(true);
+    const { repairOffer } = storageStatus.getState();
+    expect(repairOffer).toEqual([{ kind: "lastWrites" }]);
+    expect(await repairDatabase(repairOffer)).toBe(true);
+    expect(await queuedIds()).toHaveLength(start === FORMAT_2 ? 7 : 0);
+  });
 });
 
 test("a link that was being fetched is pending, with no message", async () => {
