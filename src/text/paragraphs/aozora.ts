@@ -21,6 +21,7 @@ const TITLE =
 const PLAIN_RUBY = `《(?!${TITLE})(?<=((?:${KANJI}){1,20}|[A-Za-z\\dＡ-Ｚａ-ｚ０-９]{1,30})《)([ぁ-ヿ ／″＼]{1,50})》`;
 /** A bar right before the brackets says that they are no ruby. */
 const RUBY = new RegExp(`${BARRED_RUBY}|｜(?=《)|《(?<=[^\\s]《)${DOTS}》|${PLAIN_RUBY}`, "g");
+const MAY_HAVE_RUBY = /[《[](?:(?<=《)|\[[re])/;
 
 /** Aozora Bunko's files begin with a block that explains their notation. */
 export function withoutLegend(raw: string): string {
@@ -41,9 +42,8 @@ export function hasHeadingNote(line: string): boolean {
 
 /** Turns ruby into readings, and removes the marks of stress. */
 export function readRuby(source: string): Paragraph {
-  let marked = source.includes("[[") ? source.replace(TAGGED_RUBY, "｜$1《$2》") : source;
-  if (!marked.includes("《")) return { text: source };
-  if (marked.includes("《《")) marked = marked.replace(STRESSED, "$1");
+  if (!MAY_HAVE_RUBY.test(source)) return { text: source };
+  const marked = source.replace(TAGGED_RUBY, "｜$1《$2》").replace(STRESSED, "$1");
   const readings: Reading[] = [];
   let text = "";
   let position = 0;

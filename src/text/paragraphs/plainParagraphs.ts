@@ -22,7 +22,7 @@ function trimmedLinesOf(text: string): string[] {
   const lines: string[] = [];
   let lastQuote = "";
   for (const line of text.split("\n")) {
-    const quote = QUOTE_MARKS.exec(line)?.[0] ?? "";
+    const quote = line[0] === ">" ? (QUOTE_MARKS.exec(line)?.[0] ?? "") : "";
     if (quote !== lastQuote) lines.push("");
     lastQuote = quote;
     const words = withoutEditorsNotes(line.slice(quote.length)).trim();

@@ -51,32 +51,44 @@ export function* segmentsOf(paragraphs: Iterable<PlannedParagraph>): Iterable<Se
     const whole = kind === "code" ? paragraph.text.replaceAll("\t", "  ") : paragraph.text;
     if (offset + whole.length > MAX_CHARS) throw tooLongError();
     const allReadings = kind === "code" ? [] : readingsOf(paragraph);
-    const isMarkedUp = hasMarkup(whole);
+    const hasReadings = allReadings.length > 0;
+    const needsMask = hasReadings && allReadings.some((it) => whole.startsWith(it.spoken, it.start));
+    const isMarkedUp = kind !== "code" && hasMarkup(whole);
     // The readings in the lookahead are those from `first` to before `last`.
     let first = 0;
     let last = 0;
+    let readings = allReadings;
     for (let start = 0, startsParagraph = true; start < whole.length;) {
       const untrimmed = whole.slice(start, start + LOOKAHEAD_CHARS);
       let text = kind === "code" ? untrimmed.replace(BLANK_LINES, "") : untrimmed.trimStart();
-      const spaceChars = untrimmed.length - text.length;
-      start += spaceChars;
-      if (spaceChars > MAX_LEADING_SPACE || text === "") continue;
-      while (first < last && (allReadings[first] as Reading).end <= start) first++;
-      while ((allReadings[last]?.start ?? Infinity) < start + text.length) last++;
-      const readings = allReadings.slice(first, last);
-      if (kind === "code") text = firstLines(text);
-      // A heading, row or aside is one sentence if it fits.
-      else if (kind === "prose" || whole.length - start > MAX_SENTENCE_CHARS) {
-        text = firstSentence(text, start, readings);
+      if (text !== untrimmed) {
+        const spaceChars = untrimmed.length - text.length;
+        start += spaceChars;
+        if (spaceChars > MAX_LEADING_SPACE || text === "") continue;
       }
-      const said = applyReadings(text, start, readings);
-      const spoken =
-        kind === "code"
-          ? isSpeakable(text)
-            ? text.trimStart()
-            : ""
-          : spokenForm(said, isMarkedUp && !readings.some(isCodeMark));
-      const language = kind === "code" ? undefined : languageOf(spoken);
+      if (hasReadings) {
+        const end = start + text.length;
+        while (first < last && (allReadings[first] as Reading).end <= start) first++;
+        while (last < allReadings.length && (allReadings[last] as Reading).start < end) last++;
+        readings = allReadings.slice(first, last);
+      }
+      let spoken: string;
+      let language: Language | undefined;
+      if (kind === "code") {
+        text = firstLines(text);
+        spoken = isSpeakable(text) ? text.trimStart() : "";
+      } else {
+        // A heading, row or aside is one sentence if it fits.
+        if (kind === "prose" || whole.length - start > MAX_SENTENCE_CHARS) {
+          const masked = needsMask ? maskReadings(text, start, readings) : text;
+          let end = sentenceEnd(masked);
+          if (end > MAX_SENTENCE_CHARS) end = forcedEnd(masked);
+          text = text.slice(0, hasReadings ? outsideReadings(start, end, readings) : end).trimEnd();
+        }
+        const said = hasReadings ? applyReadings(text, start, readings) : text;
+        spoken = spokenForm(said, isMarkedUp && !readings.some(isCodeMark));
+        language = languageOf(spoken);
+      }
       const cue = startsParagraph ? paragraph.cue : undefined;
       const charStart = offset + start;
       yield { text, spoken, kind, language, skipped, cue, startsParagraph, charStart };
@@ -88,10 +100,8 @@ export function* segmentsOf(paragraphs: Iterable<PlannedParagraph>): Iterable<Se
 }
 
 /** An end that falls within a reading moves past it if that fits, else before it. */
-function firstSentence(lookahead: string, start: number, readings: Reading[]): string {
-  const masked = maskReadings(lookahead, start, readings);
-  let end = sentenceEnd(masked);
-  if (end > MAX_SENTENCE_CHARS) end = forcedEnd(masked);
+function outsideReadings(start: number, length: number, readings: Reading[]): number {
+  let end = length;
   for (let i = 0; i < readings.length; i++) {
     const reading = readings[i] as Reading;
     if (reading.start >= start + end) break;
@@ -99,7 +109,7 @@ function firstSentence(lookahead: string, start: number, readings: Reading[]): s
     if (reading.end - start <= MAX_SENTENCE_CHARS) end = reading.end - start;
     else if (reading.start > start) end = reading.start - start;
   }
-  return lookahead.slice(0, end).trimEnd();
+  return end;
 }
 
 /** As many whole lines of code as fit in one sentence. */

@@ -18,22 +18,24 @@ const CUE_MEMORY_TICKS = 150;
 export function* sentencesOf(paragraphs: Iterable<Paragraph>): Iterable<Sentence> {
   const build = sentenceBuilder();
   // A sentence waits for the next, where its span ends, and for one that tells its language.
-  let pending: Segment[] = [];
+  let ready: Segment | undefined;
+  const pending: Segment[] = [];
   for (const next of segmentsOf(planSpeech(paragraphs))) {
-    if (tellsLanguage(next) || tellsLanguage(pending[0]) || pending.length === MAX_PENDING) {
-      for (let i = 0; i < pending.length; i++)
-        yield build(pending[i] as Segment, pending[i + 1] ?? next, next);
-      pending = [];
+    // Skipped text says nothing about the language around it: code is English in any article.
+    const tellsLanguage = next.language !== undefined && !next.skipped;
+    if (ready !== undefined) yield build(ready, next, next);
+    else if (tellsLanguage || pending.length === MAX_PENDING) {
+      yield* buildAll(build, pending.splice(0), next);
     }
-    pending.push(next);
+    ready = tellsLanguage ? next : undefined;
+    if (!tellsLanguage) pending.push(next);
   }
-  if (pending.length === 0) throw new UserError("text.empty");
-  yield* pending.map((segment, i) => build(segment, pending[i + 1]));
+  if (ready === undefined && pending.length === 0) throw new UserError("text.empty");
+  yield* buildAll(build, ready === undefined ? pending : [ready]);
 }
 
-/** Skipped text says nothing about the language around it: code is English in any article. */
-function tellsLanguage(segment?: Segment): boolean {
-  return segment?.language !== undefined && !segment.skipped;
+function buildAll(build: Build, segments: Segment[], later?: Segment): Sentence[] {
+  return segments.map((segment, i) => build(segment, segments[i + 1] ?? later, later));
 }
 
 /** `later` is the segment whose language may tell this one's. */
@@ -65,7 +67,8 @@ function sentenceBuilder(): Build {
     const span = chars * TICKS_PER_CHAR[language];
     if (!skipped) {
       balance += language === "ja" ? span : -span;
-      balance = Math.max(-CUE_MEMORY_TICKS, Math.min(balance, CUE_MEMORY_TICKS));
+      if (balance > CUE_MEMORY_TICKS) balance = CUE_MEMORY_TICKS;
+      else if (balance < -CUE_MEMORY_TICKS) balance = -CUE_MEMORY_TICKS;
       lastLanguage = language;
     }
     return {

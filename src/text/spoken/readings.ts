@@ -76,9 +76,10 @@ const READING_PATTERNS = new RegExp(
   ].join("|"),
   "y",
 );
-/** Where one of them may start. */
-const START =
-  /[/[［(（¹²³〓注\u203b\u2070-\u2fdf\ud83c-\ud83e]|\.(?:(?= ?\d\d? [A-Z])|(?<=www\.))/g;
+/** Where one of them may start. Its range of symbols slows the scan, and most paragraphs have none. */
+const START = /[/[［(（¹²³〓注※\ud83c-\ud83e]|\.(?:(?= ?\d\d? [A-Z])|(?<=www\.))/g;
+const SYMBOL = /[\u2070-\u2fdf]/;
+const START_OR_SYMBOL = new RegExp(`${START.source}|${SYMBOL.source}`, "g");
 const LETTER = /[A-Za-z\d]/;
 const HOST = /^(?:\w+:\/\/)?(?:[^/@]*@)?(?:www\.)?([\w.-]*)/;
 
@@ -98,11 +99,12 @@ export function readingFinder(): (paragraph: Paragraph) => Reading[] {
   return ({ text, readings: own = [] }) => {
     const readings: Reading[] = [];
     let next = 0;
-    for (let from = 0; START.test(text);) {
-      READING_PATTERNS.lastIndex = START.lastIndex - 1;
+    const starts = SYMBOL.test(text) ? START_OR_SYMBOL : START;
+    for (let from = 0; starts.test(text);) {
+      READING_PATTERNS.lastIndex = starts.lastIndex - 1;
       const match = READING_PATTERNS.exec(text);
       if (match === null) continue;
-      START.lastIndex = READING_PATTERNS.lastIndex;
+      starts.lastIndex = READING_PATTERNS.lastIndex;
       if (isSaid(match)) continue;
       const found = readingOf(match, from);
       from = found.end;

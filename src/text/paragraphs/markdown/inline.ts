@@ -13,6 +13,7 @@ const FOOTNOTE_MARK = /\[\^([^\s[\]]{1,50})\]/;
 
 const TAG = /^<(\/?)([A-Za-z][\w-]*)/;
 const CLOSING_TAG = /<\/([A-Za-z][\w-]*)/g;
+const NO_TAGS: ReadonlySet<string> = new Set();
 const VOID_TAG = /^(?:br|hr|img|wbr)$/;
 const BLOCK_TAG =
   /^(?:br|hr|p|div|h[1-6]|[oud]l|li|d[td]|table|t[rdh]|caption|details|summary|blockquote|center|section|fig\w+)$/;
@@ -21,6 +22,7 @@ const ALT = /\salt=(?:"([^"]*)"|'([^']*)')/;
 const RUBY_MARKS: Record<string, string> = { "<ruby": "｜", "<rt": "《", "</rt": "》" };
 
 export function closedTagsIn(source: string): ReadonlySet<string> {
+  if (!source.includes("</")) return NO_TAGS;
   return new Set(Array.from(source.matchAll(CLOSING_TAG), ([, name = ""]) => name.toLowerCase()));
 }
 
@@ -99,6 +101,7 @@ class InlineWriter {
   }
 
   private writeText(content: string): void {
+    if (!content.includes("[^")) return this.write(content);
     content.split(FOOTNOTE_MARK).forEach((part, i) => {
       if (i % 2 === 0) this.write(part);
       else this.write(`[${part}]`, "");

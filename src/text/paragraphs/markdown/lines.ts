@@ -33,8 +33,9 @@ export function* proseParagraphs(
   env: Env,
   closedTags?: ReadonlySet<string>,
 ): Iterable<Paragraph> {
-  for (const part of withoutDefinitions(source, env).split(BEFORE_FOOTNOTE)) {
-    const isFootnote = FOOTNOTE.test(part);
+  const mayDefine = source.includes("]:");
+  for (const part of mayDefine ? withoutDefinitions(source, env).split(BEFORE_FOOTNOTE) : [source]) {
+    const isFootnote = mayDefine && FOOTNOTE.test(part);
     const lines = (isFootnote ? part.replace("]:", "] ") : part).split("\n").flatMap(trimmedLine);
     for (const batch of batchesOf(joinWrappedLines(lines, isSoftWrap))) {
       for (const paragraph of inlineParagraphs(batch, env, closedTags)) {
@@ -47,8 +48,9 @@ export function* proseParagraphs(
 /** With "" wherever a paragraph must end. */
 function trimmedLine(line: string): string[] {
   const text = line.trim();
-  const label = text.replace(CONTAINER_MARK, "").replace(ALERT_MARK, alertLabel).trim();
-  if (label !== text) return ["", label, ""];
+  if (CONTAINER_MARK.test(text) || ALERT_MARK.test(text)) {
+    return ["", text.replace(CONTAINER_MARK, "").replace(ALERT_MARK, alertLabel).trim(), ""];
+  }
   return HARD_BREAK.test(line.slice(-2)) ? [text, ""] : [text];
 }
 
