@@ -5,6 +5,8 @@ import type { Paragraph } from "@/src/text/paragraphs/paragraph";
 const MAX_CHAPTER_LINE_CHARS = 100;
 /** As in "Volume II", "Book One", "Chapter 1". */
 const MAX_HEADINGS_IN_A_ROW = 3;
+/** How many lines may wait for the end of their run. */
+const MAX_RUN = 5000;
 
 const DIVISIONS = "Chapter|CHAPTER|Part|PART|Book|BOOK|Volume|VOLUME|Letter|LETTER|Act|ACT";
 const NUMBER_WORDS =
@@ -31,6 +33,7 @@ export function* withChapters(paragraphs: Iterable<Paragraph>): Iterable<Paragra
   const run: Paragraph[] = [];
   let previous = "";
   for (const paragraph of paragraphs) {
+    if (run.length === MAX_RUN) yield* withKinds(run.splice(0), isContentsTitle(previous));
     if (paragraph.kind === undefined && chapterLabel(paragraph.text) !== null) run.push(paragraph);
     else {
       if (run.length > 0) yield* withKinds(run.splice(0), isContentsTitle(previous));

@@ -1,5 +1,9 @@
 import { endsWithStop, isSpeakable, startsLowercase } from "@/src/text/characters";
-import { endsInDanglingWord, LEADING_ABBREVIATIONS } from "@/src/text/englishWords";
+import {
+  endsInDanglingWord,
+  LEADING_ABBREVIATIONS,
+  SENTENCE_OPENERS,
+} from "@/src/text/englishWords";
 import { joinableLine } from "@/src/text/paragraphs/hyphenation";
 import { japaneseJoiner } from "@/src/text/paragraphs/japaneseWraps";
 import { hasJapanese } from "@/src/text/language";
@@ -14,6 +18,8 @@ const FULL_SHARE = 0.8;
 const NEARBY_LINES = 6;
 
 const STARTS_MID_SENTENCE = /^(?:[a-z]+[ ,;]|[a-z]{5})/;
+/** A line of a chat, or of a mail's header: "10:02 Ann", "Ann: ". */
+const STARTS_WITH_LABEL = /^(?:\[?\d\d?:\d\d\S* [A-Z]|[A-Z][a-z]+: )/;
 
 type WrapTest = (line: string, next: string) => boolean;
 
@@ -78,6 +84,7 @@ function isWrappedEnglish(line: string, following: string[], firstLine: string):
     const isCutShort = isWide && /^[a-z]+$/.test(lastWord) && markerLength(firstLine) === 0;
     return isCutShort && /^(?:[2-9]|\d\d+|[B-Z])\. /.test(next);
   }
+  if (STARTS_WITH_LABEL.test(next) && STARTS_WITH_LABEL.test(firstLine)) return false;
   if (endsInDanglingWord(line) && line !== lastWord) return true;
   if (startsLowercase(next) && !endsWithStop(line)) {
     return isWide || (!line.endsWith(":") && leadsToSentenceEnd(following));
@@ -86,7 +93,9 @@ function isWrappedEnglish(line: string, following: string[], firstLine: string):
   if (line !== firstLine) return true;
   if (isTitle(line)) return false;
   const isAmidWraps = following.some((later) => startsLowercase(later));
-  return isAmidWraps || (!endsWithStop(line) && /[.!?]/.test(next));
+  const opensSentence =
+    !line.endsWith(",") && SENTENCE_OPENERS.has(/^[A-Z][a-z]+(?= [a-z])/.exec(next)?.[0] ?? "");
+  return isAmidWraps || (!endsWithStop(line) && !opensSentence && /[.!?]/.test(next));
 }
 
 /** Short lower-case lines are a list, unless they lead to the end of a sentence. */

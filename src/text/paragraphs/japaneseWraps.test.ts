@@ -48,6 +48,11 @@ describe.each([
   });
 });
 
+test("a sentence without a comma is joined if its lines are equally long", () => {
+  const raw = "遠くの島から来た貨物船の乗\n組員は全員が同じ色の古い作\n業服を着ていた。";
+  expect(texts(raw)).toEqual([raw.replaceAll("\n", "")]);
+});
+
 test("one long line that stops at a particle is joined", () => {
   const raw =
     "船は昼過ぎに港を出て、雨が降り出す前には島に着いたのだが、乗客は誰ひとりとして\nコートを持っていなかった。";
@@ -76,6 +81,34 @@ test.each([
   [
     "labelled lines",
     "日時：四月一日の午後三時から午後五時まで\n場所：港湾局の二階にある第一会議室です。",
+  ],
+  [
+    "even lines of a list without bullets",
+    "会議室を予約し、資料を印刷する\n見積書を作成し、先方に送付する\n経費を精算し、領収書を提出する\n終わったら、私に連絡をください。",
+  ],
+  [
+    "a list of nouns",
+    "筆記用具と配布済みの資料\n昼食用の弁当と温かい飲み物\n雨天用の上着と予備の靴下\n以上を各自で用意してください。",
+  ],
+  [
+    "chat messages",
+    "明日は朝から雨が降るみたいだよ\n傘を持っていったほうがいいかも\n駅に着いたらまた連絡するからね\nじゃあおやすみ。",
+  ],
+  [
+    "messages that end in emoji",
+    "明日は十時に駅前集合でお願いします🙏\nおくれる場合は連絡してください😊\n楽しみにしています。",
+  ],
+  [
+    "a chat with times",
+    "[10:02] 田中 おはようございます、今日もよろしく\n[10:03] 佐藤 おはようございます、資料できました\n[10:04] 田中 ありがとうございます、確認します。",
+  ],
+  [
+    "the items of a law",
+    "二　就業の場所及び従事すべき業務に関する事項\n三　始業及び終業の時刻、休憩時間に関する事項\n四　賃金の決定、計算及び支払の方法に関する事項\n３　前項の規定は、適用しない。",
+  ],
+  [
+    "a novel's speech and message",
+    "「決まってるだろ、魔王の城だよ」\n《スキル【鑑定】を獲得しました》\n頭の中に、知らない女の声が響く。",
   ],
   [
     "sentences with no stop",

@@ -13,14 +13,20 @@ const MAX_WIDTH = 140;
 const FULL_SHARE = 0.88;
 
 const HALF_WIDTH = /[ -~｡-ﾟ]+/g;
+/** A bullet or number, or a label: a law's 「イ　」, a speaker's name, the time of a chat's line. */
 const STARTS_BLOCK =
-  /^(?:[【◆◇□○◎★☆▼▶※①-⑳＊━─]|[（(][\d０-９]|第.{1,4}[章節条](?![ぁ-ん])|.{1,8}：(?<![\d０-９]：))/;
-const ENDS_BLOCK = /[】：:━─♪]$/;
+  /^(?:[^\s、。！？!?]{1,5}　|\[?\d\d?:\d\d\]? |[【◆◇□○◎★☆▼▶※①-⑳＊━─]|[（(][\d０-９]|第.{1,4}[章節条](?![ぁ-ん])|.{1,8}：(?<![\d０-９]：))/;
+const ENDS_BLOCK = /(?:[】：:━─♪\ufe0f]|[\ud83c-\ud83e].)$/;
+const WHOLE_QUOTATION = /^[「『《][^「『《]*[」』》]$/;
+/** As a sentence without its full stop does. */
+const ENDS_IN_PREDICATE = /(?:[うくすむるたいよね]|こと|もの|かも|ません)$/;
+const STARTS_WITH_HIRAGANA = /^(?![おご])[ぁ-ん]/;
 const ENDS_MID_SENTENCE = /[、，をがにはでとのてもし]$/;
 const NEVER_STARTS_LINE = /^[、。，．」』）っゃゅょッャュョ]/;
 /** No sentence starts with a particle before a new word. */
 const STARTS_MID_SENTENCE = /^(?:[ーんを]|[がにはのとでへる][^ぁ-ん])/;
 const FULL_STOP = /[。．]/;
+const INNER_FULL_STOP = /[。．][^」』）]/;
 const HANGING = /[、。，．」』）]{1,3}$/;
 const LATIN_WORD = /^[!-~]{0,20}/;
 
@@ -39,8 +45,10 @@ export function japaneseJoiner(
   if (line.length + nextWord.length < MIN_CHARS || line.length > MAX_WIDTH) return null;
   if (NEVER_STARTS_LINE.test(next)) return "";
   if (endsWithStop(line) && /^[「『]/.test(next)) return null;
-  if (line === firstLine && !(hasJapanese(line) && leadsToFullStop(line, following))) return null;
+  const isFirst = line === firstLine;
+  if (isFirst && !(hasJapanese(line) && leadsToFullStop(line, following))) return null;
   const flush = flushLines(line, nextWord, nearby);
+  if (isFirst && standsAlone(line, next, flush)) return null;
   // A program cuts anywhere, even inside a word or before what looks like an item of a list.
   const isList = startsBlock(next) && nearby.filter(startsBlock).length > 1;
   const isCut = isList
@@ -66,6 +74,17 @@ function leadsToFullStop(line: string, following: string[]): boolean {
     !later.endsWith("、");
   const last = following.find((later) => FULL_STOP.test(later) || isShort(later));
   return last === undefined ? /[、。]/.test(line + following[0]) : FULL_STOP.test(last);
+}
+
+/** Items and chat lines may be even by chance, but no sentence ends or visibly goes on within them. */
+function standsAlone(line: string, next: string, flush: string[]): boolean {
+  if (STARTS_WITH_HIRAGANA.test(next) || STARTS_MID_SENTENCE.test(next)) return false;
+  if (WHOLE_QUOTATION.test(line)) return true;
+  if ([line, next, ...flush].some((other) => INNER_FULL_STOP.test(other))) return false;
+  if (ENDS_IN_PREDICATE.test(line)) return ENDS_IN_PREDICATE.test(next) || endsWithStop(next);
+  if (flush.length > 1 || ENDS_MID_SENTENCE.test(line) || ENDS_MID_SENTENCE.test(next))
+    return false;
+  return line.length !== next.length && Math.abs(widthOf(line) - widthOf(next)) > 1;
 }
 
 /** The lines of prose that end where this one does, in columns or in characters. */

@@ -55,6 +55,11 @@ test("the quoted lines of an e-mail are joined among themselves", () => {
 });
 
 test.each([
+  [
+    "a chat",
+    "10:03 Bob: yes but I will be ten minutes late or so\n10:04 Ann: fine, see you there.",
+  ],
+  ["a task", "Email Sarah about the budget for next quarter\nAll of this is due on Friday."],
   ["a heading", "Results\nThe ferry left the harbour a little after noon."],
   ["a long heading", "How the Harbour Lost Its Ferry and Won It Back\nIt began in May."],
   ["a marked heading", "# what we found out about the ferry and the\nboats of the island."],

@@ -1,4 +1,4 @@
-import { read, shown } from "@/test-support/text";
+import { read, shown, spoken } from "@/test-support/text";
 
 test("a sentence of 300 characters stays whole", () => {
   const sentence = `${"港、".repeat(149)}船。`;
@@ -38,4 +38,9 @@ test("ruby is never cut apart", () => {
     { text: lead, spoken: lead },
     { text: "薔薇だ。", spoken: "ばらだ。" },
   ]);
+});
+
+test("a very long paragraph has its ruby and marks read to its end", () => {
+  const said = spoken("朝の港《みなと》に船が着く🎉。".repeat(4000));
+  expect(said).toEqual(Array(4000).fill("朝のみなとに船が着く。"));
 });

@@ -1,7 +1,12 @@
 import type { Language, TextKind } from "@/src/data/model";
 import { END_MARKS, isSpeakable, wholeCharacterEnd } from "@/src/text/characters";
 import { languageOf } from "@/src/text/language";
-import { MAX_CHARS, MAX_SENTENCE_CHARS, tooLongError } from "@/src/text/limits";
+import {
+  LONG_PARAGRAPH_CHARS,
+  MAX_CHARS,
+  MAX_SENTENCE_CHARS,
+  tooLongError,
+} from "@/src/text/limits";
 import type { Paragraph, Reading } from "@/src/text/paragraphs/paragraph";
 import { readingFinder } from "@/src/text/spoken/readings";
 import { NOTE_MASK, sentenceEnd } from "@/src/text/sentences/sentenceEnd";
@@ -50,9 +55,12 @@ export function* segmentsOf(paragraphs: Iterable<PlannedParagraph>): Iterable<Se
     // Phones draw tabs unevenly.
     const whole = kind === "code" ? paragraph.text.replaceAll("\t", "  ") : paragraph.text;
     if (offset + whole.length > MAX_CHARS) throw tooLongError();
-    const allReadings = kind === "code" ? [] : readingsOf(paragraph);
+    const isLong = whole.length > LONG_PARAGRAPH_CHARS;
+    const readingsUpTo = readingsOf(kind === "code" ? { text: "" } : paragraph);
+    let allReadings = readingsUpTo(LONG_PARAGRAPH_CHARS);
     const hasReadings = allReadings.length > 0;
-    const needsMask = hasReadings && allReadings.some((it) => whole.startsWith(it.spoken, it.start));
+    const needsMask =
+      hasReadings && (isLong || allReadings.some((it) => whole.startsWith(it.spoken, it.start)));
     const isMarkedUp = kind !== "code" && hasMarkup(whole);
     // The readings in the lookahead are those from `first` to before `last`.
     let first = 0;
@@ -68,6 +76,7 @@ export function* segmentsOf(paragraphs: Iterable<PlannedParagraph>): Iterable<Se
       }
       if (hasReadings) {
         const end = start + text.length;
+        if (isLong) allReadings = readingsUpTo(end);
         while (first < last && (allReadings[first] as Reading).end <= start) first++;
         while (last < allReadings.length && (allReadings[last] as Reading).start < end) last++;
         readings = allReadings.slice(first, last);

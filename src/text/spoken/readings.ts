@@ -83,11 +83,14 @@ const START_OR_SYMBOL = new RegExp(`${START.source}|${SYMBOL.source}`, "g");
 const LETTER = /[A-Za-z\d]/;
 const HOST = /^(?:\w+:\/\/)?(?:[^/@]*@)?(?:www\.)?([\w.-]*)/;
 
+/** At least those that start up to `limit`, so that a very long paragraph is not one long step. */
+type ReadingsUpTo = (limit: number) => Reading[];
+
 /**
  * Gives each paragraph of one text its own readings and those of its note marks and addresses. What
  * only may be a citation is said, until the text has had a sure one of its form.
  */
-export function readingFinder(): (paragraph: Paragraph) => Reading[] {
+export function readingFinder(): (paragraph: Paragraph) => ReadingsUpTo {
   let citesNumbers = false;
   let citesAuthors = false;
   const isSaid = ({ 3: mark, 4: source, index, input }: RegExpExecArray): boolean => {
@@ -97,22 +100,31 @@ export function readingFinder(): (paragraph: Paragraph) => Reading[] {
     return standsForWord(input, index) || !(citesNumbers ||= SURE_MARK.test(input));
   };
   return ({ text, readings: own = [] }) => {
-    const readings: Reading[] = [];
-    let next = 0;
     const starts = SYMBOL.test(text) ? START_OR_SYMBOL : START;
-    for (let from = 0; starts.test(text);) {
-      READING_PATTERNS.lastIndex = starts.lastIndex - 1;
-      const match = READING_PATTERNS.exec(text);
-      if (match === null) continue;
-      starts.lastIndex = READING_PATTERNS.lastIndex;
-      if (isSaid(match)) continue;
-      const found = readingOf(match, from);
-      from = found.end;
-      while ((own[next]?.end ?? Infinity) <= found.start) readings.push(own[next++] as Reading);
-      // Where two overlap, the paragraph's own one wins.
-      if ((own[next]?.start ?? Infinity) >= found.end) readings.push(found);
-    }
-    return readings.length === 0 ? own : readings.concat(own.slice(next));
+    let readings: Reading[] = [];
+    let next = 0;
+    let from = 0;
+    let scanned = 0;
+    return (limit) => {
+      if (scanned === Infinity || (readings.at(-1)?.start ?? 0) > limit) return readings;
+      for (starts.lastIndex = scanned; starts.test(text);) {
+        READING_PATTERNS.lastIndex = starts.lastIndex - 1;
+        const match = READING_PATTERNS.exec(text);
+        if (match === null) continue;
+        scanned = starts.lastIndex = READING_PATTERNS.lastIndex;
+        if (isSaid(match)) continue;
+        const found = readingOf(match, from);
+        from = found.end;
+        while ((own[next]?.end ?? Infinity) <= found.start) readings.push(own[next++] as Reading);
+        // Where two overlap, the paragraph's own one wins.
+        if ((own[next]?.start ?? Infinity) < found.end) continue;
+        readings.push(found);
+        if (found.start > limit) return readings;
+      }
+      scanned = Infinity;
+      readings = readings.length === 0 ? own : readings.concat(own.slice(next));
+      return readings;
+    };
   };
 }
 

@@ -256,6 +256,25 @@ test("a very long line is parsed in parts that end with a sentence", () => {
   expect(parts.join(" ")).toBe("The ferry waited. ".repeat(3000).trim());
 });
 
+test("a table of thousands of rows has one header and one cue, and keeps every row", () => {
+  const rows = Array.from({ length: 6000 }, (_, i) => `Boat ${i} | 4`);
+  const sentences = read(`Boats.\n\nName | Crew\n-|-\n${rows.join("\n")}\n\nThe end.`);
+  expect(sentences.map(({ text }) => text)).toEqual(["Boats.", "Name | Crew", ...rows, "The end."]);
+  expect(sentences.map(({ spoken }) => spoken).filter(Boolean)).toEqual([
+    "Boats.",
+    "Table skipped.",
+    "The end.",
+  ]);
+  expect(sentences.at(-2)?.spokenOnTap).toBe("Name: Boat 5999, Crew: 4");
+});
+
+test("a quotation of thousands of lines keeps every line, and a fence stays one block", () => {
+  const lines = Array.from({ length: 4000 }, (_, i) => `Tide ${i}.`);
+  expect(outline(lines.map((line) => `> ${line}`).join("\n"))).toEqual(lines);
+  const code = "moor(tide);\n".repeat(4000);
+  expect(outline(`\`\`\`js\n${code}\`\`\``)).toEqual([`code: ${code.trim()}`]);
+});
+
 test("tildes that draw out a word cross nothing out", () => {
   const raw = "ありがと~~また行こうね~~楽しかった";
   expect(spoken(raw)).toEqual([raw]);

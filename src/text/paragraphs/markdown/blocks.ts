@@ -2,7 +2,7 @@ import type { Env, Token } from "markdown-it";
 
 import { cleanLines } from "@/src/text/characters";
 import { languageOf } from "@/src/text/language";
-import { MAX_SENTENCE_CHARS } from "@/src/text/limits";
+import { LONG_PARAGRAPH_CHARS, MAX_SENTENCE_CHARS } from "@/src/text/limits";
 import { codeOrProse } from "@/src/text/paragraphs/markdown/code";
 import { frontMatterOf } from "@/src/text/paragraphs/markdown/frontMatter";
 import { htmlParagraphs } from "@/src/text/paragraphs/markdown/html";
@@ -42,6 +42,7 @@ export function* markdownParagraphsOf(raw: string): Iterable<Paragraph> {
         const opening = tokens[i - 1];
         const isHeading =
           opening?.type === "heading_open" &&
+          content.length <= LONG_PARAGRAPH_CHARS &&
           (opening.markup[0] === "#" || UNDERLINED_HEADING.test(content));
         if (isHeading) yield* headingParagraphs(marker.replace(BULLET, "") + content, env);
         else if (!contentsLinks.has(token))
@@ -64,7 +65,7 @@ export function* markdownParagraphsOf(raw: string): Iterable<Paragraph> {
         for (let part = token; part.type !== "table_close"; part = tokens[++i] as Token) {
           if (part.type === "tr_open") rows.push(part.content);
         }
-        yield* pipeTableParagraphs(rows, env, textBefore);
+        yield* pipeTableParagraphs(rows, env, textBefore, token.meta?.isLaterPart === true);
       }
     }
   }
@@ -103,12 +104,17 @@ function* pipeTableParagraphs(
   sourceLines: string[],
   env: Env,
   textBefore: string,
+  isLaterPart: boolean,
 ): Iterable<Paragraph> {
   const lines = sourceLines.map((line) => line.replace(/^[\s>]+/, "").trimEnd());
   // Text that follows without a blank line is no row.
   const rowCount = lines.map((line) => line.includes("|")).lastIndexOf(true) + 1;
   const [header = [], ...rows] = lines.slice(0, rowCount).map((line) => cellsOf(line, env));
-  yield* tableParagraphs(header, rows, textBefore);
+  const paragraphs = tableParagraphs(header, rows, textBefore);
+  const headerRows = header.some(({ text }) => /[^| ]/.test(text)) ? 1 : 0;
+  yield* isLaterPart
+    ? paragraphs.slice(headerRows).map((row) => ({ ...row, skipped: true }))
+    : paragraphs;
   if (rowCount < lines.length) yield* proseParagraphs(lines.slice(rowCount).join("\n"), env);
 }
 

@@ -34,7 +34,9 @@ export function* proseParagraphs(
   closedTags?: ReadonlySet<string>,
 ): Iterable<Paragraph> {
   const mayDefine = source.includes("]:");
-  for (const part of mayDefine ? withoutDefinitions(source, env).split(BEFORE_FOOTNOTE) : [source]) {
+  for (const part of mayDefine
+    ? withoutDefinitions(source, env).split(BEFORE_FOOTNOTE)
+    : [source]) {
     const isFootnote = mayDefine && FOOTNOTE.test(part);
     const lines = (isFootnote ? part.replace("]:", "] ") : part).split("\n").flatMap(trimmedLine);
     for (const batch of batchesOf(joinWrappedLines(lines, isSoftWrap))) {

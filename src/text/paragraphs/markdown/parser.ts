@@ -6,6 +6,9 @@ import { hasJapanese } from "@/src/text/language";
 const MAX_LEVEL = 24;
 /** How much is parsed in one step, unless a single block is longer. */
 const WINDOW_CHARS = 8000;
+/** A longer block is parsed in parts, unless a part would lose its meaning without the start. */
+const MAX_BLOCK_LINES = 1000;
+const NEEDS_ITS_START = /^(?:fence|html_block|list_item_open|table_open)$/;
 
 /** A comparison is no quotation, and "~~~ Later ~~~" is no fence. */
 const ONLY_TEXT = />[\d=]|~~~+[^~\n]+~/y;
@@ -104,26 +107,23 @@ export function decodeEntities(html: string): string {
 /**
  * The block tokens, a window of text at a time, so that no step blocks the thread. A window's last
  * block may go on past its end, so the next window starts with that block again. A row of a table
- * gets its source line as its content.
+ * gets its source line as its content. A later part of a table repeats the header, and says so in its `meta`.
  */
 export function* blockTokens(source: string): Iterable<Token[]> {
+  let tableHead = "";
   for (let start = 0, size = WINDOW_CHARS; start < source.length;) {
     const end = source.indexOf("\n", start + size) + 1 || source.length;
     const tokens: Token[] = [];
-    const state = new markdown.block.State(source.slice(start, end), markdown, {}, tokens);
+    const part = tableHead + source.slice(start, end);
+    const state = new markdown.block.State(part, markdown, {}, tokens);
     markdown.block.tokenize(state, 0, state.lineMax);
-    const last = end === source.length ? tokens.length : lastBlockIndex(tokens);
-    const resumeAt =
-      last === tokens.length ? end - start : state.bMarks[tokens[last]?.map?.[0] ?? 0];
-    if (!resumeAt) {
-      // Most blocks end at a blank line, so a window up to there is seldom parsed in vain.
-      const blankLine = source.indexOf("\n\n", end);
-      size = Math.max(
-        4 * (end - start),
-        (blankLine < 0 ? source.length : blankLine + WINDOW_CHARS) - start,
-      );
+    let last = end === source.length ? tokens.length : lastBlockIndex(tokens);
+    if (last === 0 && canEndEarly(tokens)) last = tokens.length;
+    if (last === 0 && tokens.length > 0) {
+      size = 2 * (end - start);
       continue;
     }
+    if (tableHead !== "" && tokens[0]) tokens[0].meta = { isLaterPart: true };
     for (let i = 0; i < last; i++) {
       const token = tokens[i] as Token;
       if (token.type !== "tr_open") continue;
@@ -131,8 +131,18 @@ export function* blockTokens(source: string): Iterable<Token[]> {
       token.content = state.src.slice(state.bMarks[line], state.eMarks[line]);
     }
     yield tokens.slice(0, last);
-    [start, size] = [start + resumeAt, WINDOW_CHARS];
+    const resumeAt = state.bMarks[tokens[last]?.map?.[0] ?? state.lineMax] ?? part.length;
+    [start, size] = [end - (part.length - resumeAt), WINDOW_CHARS];
+    const [from = 0, to] = tokens[0]?.type === "table_open" ? (tokens[0].map ?? []) : [];
+    tableHead = to === state.lineMax ? part.slice(state.bMarks[from], state.bMarks[from + 2]) : "";
   }
+}
+
+/** Whether the only block of a window may be cut at the window's end. */
+function canEndEarly(tokens: Token[]): boolean {
+  const [from = 0, to = 0] = tokens[0]?.map ?? [];
+  if (to - from <= MAX_BLOCK_LINES) return false;
+  return tokens[0]?.type === "table_open" || !tokens.some(({ type }) => NEEDS_ITS_START.test(type));
 }
 
 /** Where the last outermost block starts, or the last item of an outermost list. */
