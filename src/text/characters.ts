@@ -8,15 +8,9 @@ const ENDS_WITH_STOP = new RegExp(`[${END_MARKS}…][${CLOSERS}]*(?:\\[[\\d, –
 const STOP_WITHIN_CHARS = 16;
 const STARTS_LOWERCASE = /^["'“‘(]?[a-zà-ÿ]+(?![A-Za-z])/;
 
-/**
- * Control, zero-width and direction characters and terminal colours, but not the joiners of emoji.
- * Without a JIT, a scan for up to 16 characters is several times faster than one for more.
- */
-const INVISIBLE = [
-  /[\0-\b\x0e-\x14]/g,
-  /\x1b\[[\d;]{0,40}m|[\x15-\x1f\x7f\u2066-\u2069]/g,
-  /[\xad\u200b\u200c\u200e\u200f\u202a-\u202e\u2060\ufeff]|\u200d(?![\u2190-\u2bff\ud83c-\ud83e])/g,
-];
+/** Control, zero-width and direction characters and terminal colours, but not the joiners of emoji. */
+const INVISIBLE =
+  /[\0-\b\x0e-\x1f\x7f\xad\u200b-\u200f\u202a-\u202e\u2060\u2066-\u2069\ufeff](?:(?<=\x1b)\[[\d;]{0,40}m)?(?!(?<=\u200d)[\u2190-\u2bff\ud83c-\ud83e])/g;
 const OTHER_LINE_ENDS = ["\r\n", "\r", "\v", "\f", "\x85", "\u2028", "\u2029"];
 const SOFTLY_HYPHENATED = /\xad *\n *([^\s>]\S*) *\n?/g;
 
@@ -24,12 +18,6 @@ const SOFTLY_HYPHENATED = /\xad *\n *([^\s>]\S*) *\n?/g;
 const ATTACHED = /^[\p{M}\u200d\u{1f3fb}-\u{1f3ff}\u{e0020}-\u{e007f}ﾞﾟ]/u;
 const FLAG_LETTER = /^[\u{1f1e6}-\u{1f1ff}]/u;
 const LOW_SURROGATE = /[\udc00-\udfff]/;
-
-/** Most Japanese sentences start with one, which spares them the slower regular expressions. */
-export function isKanaOrKanjiAt(text: string, index: number): boolean {
-  const code = text.charCodeAt(index);
-  return (code >= 0x3041 && code <= 0x30f6) || (code >= 0x4e00 && code <= 0x9fff);
-}
 
 export function isSpeakable(text: string): boolean {
   return LETTER_OR_DIGIT.test(text);
@@ -46,7 +34,7 @@ export function startsLowercase(text: string): boolean {
 }
 
 export function withoutInvisibles(text: string): string {
-  return INVISIBLE.reduce((rest, kind) => rest.replace(kind, ""), text);
+  return text.replace(INVISIBLE, "");
 }
 
 /** With "\n" for every line end, and a word that a soft hyphen split whole on its first line. */

@@ -1,5 +1,5 @@
 import type { Language } from "@/src/data/model";
-import { endsWithStop, isKanaOrKanjiAt } from "@/src/text/characters";
+import { endsWithStop } from "@/src/text/characters";
 
 /** Kana, kanji, Japanese punctuation, and full- and half-width forms. */
 const JAPANESE = /[\u3001-\u30ff\u3400-\u9fff\uf900-\ufaff\uff01-\uff9f\ud840-\ud87f]/;
@@ -21,7 +21,6 @@ export function hasJapanese(text: string): boolean {
 
 /** Undefined when the text is too short to tell, as a name or an "OK" is. */
 export function languageOf(text: string): Language | undefined {
-  if (isKanaOrKanjiAt(text, 0) && !text.includes(" ")) return "ja";
   if (hasJapanese(text)) return onlyMentionsJapanese(text) ? "en" : "ja";
   const isSentence = SHORT_SENTENCE.test(text) && endsWithStop(text);
   return isSentence || MANY_WORDS.test(text) || TITLE.test(text) ? "en" : undefined;

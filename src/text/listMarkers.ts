@@ -1,4 +1,3 @@
-import { isKanaOrKanjiAt } from "@/src/text/characters";
 import { SENTENCE_OPENERS } from "@/src/text/englishWords";
 
 export const BULLETS = "•◦‣⁃▪●■・";
@@ -7,22 +6,17 @@ export const BULLETS = "•◦‣⁃▪●■・";
 const MARKER = new RegExp(
   `^(?:([${BULLETS}])\\s?|[-*+–]\\s|#{1,6} )?` +
     "(?:(\\(?)(\\d{1,3}(?:\\.\\d{1,2}){0,3}|[A-Za-z]|[ivx]{2,4}|[IVX]{2,4})(\\.\\)|[.)])\\s|[0-9０-９]{1,3}．)?",
-  "y",
 );
 /** For a pattern: the colon after which a list starts on the same line. */
 export const COLON_BEFORE_LIST = ":(?= [1a](?:\\.\\)|[.)]) [A-Z])";
 
 /** The length of the marker that `text` starts with, or 0. */
 export function markerLength(text: string): number {
-  if (isKanaOrKanjiAt(text, 0)) return 0;
-  MARKER.lastIndex = 0;
-  MARKER.test(text);
-  return MARKER.lastIndex;
+  return MARKER.exec(text)?.[0].length ?? 0;
 }
 
 /** Where the item that `text` starts with is followed by the next on the same line, or -1. */
 export function nextItemStart(text: string): number {
-  MARKER.lastIndex = 0;
   const [, bullet, opening, label, closing] = MARKER.exec(text) ?? [];
   if (bullet !== undefined) return text.indexOf(` ${bullet}`);
   if (label === undefined) return -1;

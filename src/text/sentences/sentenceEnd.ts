@@ -1,4 +1,4 @@
-import { CLOSERS, isKanaOrKanjiAt, isSpeakable, END_MARKS } from "@/src/text/characters";
+import { CLOSERS, isSpeakable, END_MARKS } from "@/src/text/characters";
 import { endsEnglishSentence } from "@/src/text/sentences/englishBoundaries";
 import { ALL_ABBREVIATIONS } from "@/src/text/englishWords";
 import { endsJapaneseSentence } from "@/src/text/sentences/japaneseBoundaries";
@@ -36,7 +36,7 @@ const BOUNDARY = new RegExp(
   "y",
 );
 /** Most boundaries lie between two ordinary words, and skip the full rules. */
-const PLAIN_BOUNDARY = /。「|(?<= ([a-z]{2,}))[.?] +["“]?[A-Z]/y;
+const PLAIN_BOUNDARY = /。[ぁ-ヶ一-鿿「]|(?<= ([a-z]{2,}))[.?] +["“]?[A-Z]/y;
 /** Marks that open a bracket, as in "[...]", or that a comma or the real stop follows. */
 const CONTINUES = /^[([（「『“]|[,;:、，.。]$/;
 /** Emoji and the like at the end of a paragraph stay with its last sentence. */
@@ -82,7 +82,6 @@ function firstBoundary(item: string, from: number): number {
 }
 
 function isPlainBoundary(text: string, index: number): boolean {
-  if (isKanaOrKanjiAt(text, index + 1) && text[index] === "。") return true;
   PLAIN_BOUNDARY.lastIndex = index;
   const match = PLAIN_BOUNDARY.exec(text);
   return match !== null && !ALL_ABBREVIATIONS.has(match[1] ?? "");

@@ -76,10 +76,9 @@ const READING_PATTERNS = new RegExp(
   ].join("|"),
   "y",
 );
-/** Where one of them may start. Its range of symbols slows the scan, and most paragraphs have none. */
-const START = /[/[［(（¹²³〓注※\ud83c-\ud83e]|\.(?:(?= ?\d\d? [A-Z])|(?<=www\.))/g;
-const SYMBOL = /[\u2070-\u2fdf]/;
-const START_OR_SYMBOL = new RegExp(`${START.source}|${SYMBOL.source}`, "g");
+/** Where one of them may start. */
+const START =
+  /[/[［(（¹²³〓注\u203b\u2070-\u2fdf\ud83c-\ud83e]|\.(?:(?= ?\d\d? [A-Z])|(?<=www\.))/g;
 const LETTER = /[A-Za-z\d]/;
 const HOST = /^(?:\w+:\/\/)?(?:[^/@]*@)?(?:www\.)?([\w.-]*)/;
 
@@ -100,18 +99,17 @@ export function readingFinder(): (paragraph: Paragraph) => ReadingsUpTo {
     return standsForWord(input, index) || !(citesNumbers ||= SURE_MARK.test(input));
   };
   return ({ text, readings: own = [] }) => {
-    const starts = SYMBOL.test(text) ? START_OR_SYMBOL : START;
     let readings: Reading[] = [];
     let next = 0;
     let from = 0;
     let scanned = 0;
     return (limit) => {
       if (scanned === Infinity || (readings.at(-1)?.start ?? 0) > limit) return readings;
-      for (starts.lastIndex = scanned; starts.test(text);) {
-        READING_PATTERNS.lastIndex = starts.lastIndex - 1;
+      for (START.lastIndex = scanned; START.test(text);) {
+        READING_PATTERNS.lastIndex = START.lastIndex - 1;
         const match = READING_PATTERNS.exec(text);
         if (match === null) continue;
-        scanned = starts.lastIndex = READING_PATTERNS.lastIndex;
+        scanned = START.lastIndex = READING_PATTERNS.lastIndex;
         if (isSaid(match)) continue;
         const found = readingOf(match, from);
         from = found.end;

@@ -1,22 +1,19 @@
-import { isKanaOrKanjiAt, isSpeakable } from "@/src/text/characters";
+import { isSpeakable } from "@/src/text/characters";
 import { BULLETS } from "@/src/text/listMarkers";
 import type { Reading } from "@/src/text/paragraphs/paragraph";
 
 /** Before a number, a star is a rating and a long dash is a minus. */
 const BULLET = new RegExp(`^(?:(?![★☆ー][\\d０-９])[${BULLETS}☐☑◆◇★☆▼▶►※ー]+|[-*+–>]\\s|#{1,6} )`);
-/** The usual sentence, which is speakable and has no bullet. */
-const STARTS_WITH_WORD = /^["“「…]{0,5}[A-Za-zぁ-ヶ一-鿿]/;
 const RULE = /[-=_*~#＊＝＿─━═]{3,}/g;
 /** Such as lead to a price. Some voices name each one. */
 const DOTS = /[.．・･·](?: ?[.．・･·]){3,}|[…‥]{3,}/g;
 /** The marks around *stressed*, _slanted_ or `typed` words, and a row of stars; not 2*3, *67 or a_name. */
 const EMPHASIS = /(?<!\w)(?!\*\d[^*]*$)[*_`]+(?=\S)|(?<=\S)[*_`]+(?!\w)|\*(?: \*){2,}/g;
-/** Quick tests for these, since most paragraphs have none. */
-const RULE_OR_EMPHASIS = /[-=_*~#`＊＝＿─━═](?:(?<=[*_`])|[-=~#＊＝＿─━═]{2})/;
-const ROW_OF_DOTS = /[.．・･·…‥][ .．・･·…‥][.．・･·…‥]/;
+/** A quick test for any of these, since most paragraphs have none. */
+const MARKUP = /[-=_*~#`＊＝＿─━═…‥.．・･·](?:(?<=[*_`])|[-=~#＊＝＿─━═…‥]{2}| ?[.．・･·])/;
 
 export function hasMarkup(text: string): boolean {
-  return RULE_OR_EMPHASIS.test(text) || ROW_OF_DOTS.test(text);
+  return MARKUP.test(text);
 }
 
 /** In a reading, such a mark is inline code, and no emphasis. */
@@ -29,7 +26,6 @@ export function spokenForm(text: string, mayHaveMarkup: boolean): string {
   const plain = mayHaveMarkup
     ? text.replace(RULE, " ").replace(DOTS, "…").replace(EMPHASIS, "").trim()
     : text;
-  if (isKanaOrKanjiAt(plain, 0) || STARTS_WITH_WORD.test(plain)) return plain;
   const said = plain.replace(BULLET, "").trim();
   return isSpeakable(said) ? said : "";
 }
