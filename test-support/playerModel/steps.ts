@@ -2,10 +2,11 @@ import * as fc from "fast-check";
 import { Platform } from "react-native";
 
 import { deleteItem } from "@/src/services/library/deletion";
-import { markReadWithUndo, moveItem, setReadState } from "@/src/services/library/queue";
+import { markReadWithUndo, moveItem } from "@/src/services/library/queue";
 import { changeSettings } from "@/src/services/library/settings";
 import { player } from "@/src/services/player";
 import { toastStore } from "@/src/services/toasts";
+import { saveReadState } from "@/src/storage/queries/queue";
 import { holdStatements } from "@/test-support/database";
 import { passMinutes, undo } from "@/test-support/listening";
 import { phone, VOICES } from "@/test-support/phone";
@@ -98,7 +99,7 @@ const edit = fc.oneof(
   }),
   step("markUnread", [anId], (listener, id) => {
     listener.requeued.add(id);
-    return setReadState(id, "unread");
+    return saveReadState(id, "unread");
   }),
   step("autoMarkRead", [fc.boolean()], (listener, autoMarkRead) => {
     listener.leftUnread ||= !autoMarkRead;
@@ -106,7 +107,7 @@ const edit = fc.oneof(
   }),
   step("markRead", [anId], (listener, id) => {
     listener.markedRead.add(id);
-    return setReadState(id, "read");
+    return saveReadState(id, "read");
   }),
   step("markAsRead", [anId], (listener, id) => {
     listener.moves();

@@ -1,11 +1,12 @@
 import { queryClient, queryKeys } from "@/src/data/queryClient";
 import { translate } from "@/src/locales";
 import { onItemRemoved, deleteItem, deleteReadItems } from "@/src/services/library/deletion";
-import { markReadWithUndo, setReadState } from "@/src/services/library/queue";
+import { markReadWithUndo } from "@/src/services/library/queue";
 import { toastStore } from "@/src/services/toasts";
 import { listBacklog } from "@/src/storage/queries/backlog";
 import { getItem } from "@/src/storage/queries/items";
 import { loadPlace, savePlace } from "@/src/storage/queries/progress";
+import { saveReadState } from "@/src/storage/queries/queue";
 import { failStatements, killApp, launch, resetDatabase, tracesOf } from "@/test-support/database";
 import { hooks } from "@/test-support/sqlite/nativeModule";
 import { placeAt, queuedIds, saveItem, storedSentences } from "@/test-support/sqlite/samples";
@@ -118,8 +119,8 @@ describe("deleting an item", () => {
 });
 
 test("deleting the read items erases those alone", async () => {
-  await setReadState("secret", "read");
-  await setReadState("last", "read");
+  await saveReadState("secret", "read");
+  await saveReadState("last", "read");
   await deleteReadItems();
   expect(await queuedIds()).toEqual(["first"]);
   expect(tracesOf(...SECRETS, "Title of last")).toEqual([]);
@@ -142,7 +143,7 @@ test.each([
   ["one item", () => deleteItem("secret")],
   ["the read items", deleteReadItems],
 ])("subscribers hear of deleting %s before it is written", async (_, remove) => {
-  await setReadState("secret", "read");
+  await saveReadState("secret", "read");
   const events = [];
   const unsubscribe = onItemRemoved((itemId) => events.push(itemId));
   hooks.beforeStatement = async (sql) => {

@@ -3,7 +3,7 @@ import { QueryObserver } from "@tanstack/react-query";
 import { queryClient, queryKeys } from "@/src/data/queryClient";
 import { translate } from "@/src/locales";
 import { onLibraryChange } from "@/src/storage/engine/changes";
-import { moveItem, setReadState } from "@/src/services/library/queue";
+import { markReadWithUndo, moveItem } from "@/src/services/library/queue";
 import { toastStore } from "@/src/services/toasts";
 import { getItem } from "@/src/storage/queries/items";
 import { failStatements, resetDatabase } from "@/test-support/database";
@@ -31,7 +31,7 @@ test("screens and subscribers have each edit by the time it resolves", async () 
 
   await moveItem("c", null);
   expect(unread()).toEqual(["c", "a", "b"]);
-  await setReadState("b", "read");
+  await markReadWithUndo(await getItem("b"));
   expect(unread()).toEqual(["c", "a"]);
   expect(item().readState).toBe("read");
   expect(subscriber).toHaveBeenCalledTimes(2);

@@ -5,10 +5,6 @@ import { offerUndo } from "@/src/services/library/undo";
 import { player } from "@/src/services/player";
 import { saveMove, saveReadState } from "@/src/storage/queries/queue";
 
-export function setReadState(itemId: string, readState: Item["readState"]): Promise<void> {
-  return edit(() => saveReadState(itemId, readState));
-}
-
 /** The item keeps its place. If it is in the player, that moves on, and Undo brings it back. */
 export function markReadWithUndo(
   item: Pick<Item, "id" | "title" | "isHeard">,

@@ -1,7 +1,7 @@
-import { setReadState } from "@/src/services/library/queue";
 import { deleteItem } from "@/src/services/library/deletion";
 import { changeSettings } from "@/src/services/library/settings";
 import { player } from "@/src/services/player";
+import { saveReadState } from "@/src/storage/queries/queue";
 import { holdStatements } from "@/test-support/database";
 import {
   addItem,
@@ -76,7 +76,7 @@ describe("a headset", () => {
   });
 
   test("Previous takes back a Next that is still being looked up", async () => {
-    await does(() => setReadState("C", "read"));
+    await does(() => saveReadState("C", "read"));
     const answer = holdStatements();
     await key("next");
     await key("previous");
@@ -93,7 +93,7 @@ describe("a headset", () => {
 
   test("Next with no other item is said in the item's language, and speech goes on", async () => {
     await addItem("J", "雨が降る。風が吹く。");
-    for (const id of ["A", "B", "C"]) await setReadState(id, "read");
+    for (const id of ["A", "B", "C"]) await saveReadState(id, "read");
     await tap("J", 1);
     await key("next");
     await hear();
@@ -150,7 +150,7 @@ describe("the sleep timer", () => {
     "says nothing at the queue's end, with auto-continue %p",
     async (autoContinue) => {
       await changeSettings({ autoContinue });
-      for (const id of ["B", "C"]) await setReadState(id, "read");
+      for (const id of ["B", "C"]) await saveReadState(id, "read");
       player.setSleepTimer("endOfItem");
       await hearAll();
       expect([heard().at(-1), phone.lockScreen()]).toEqual([line("A", 59), null]);

@@ -1,9 +1,10 @@
 import { inboxTurn } from "@/src/services/intake/sources/addLink";
 import { deleteItem, deleteReadItems } from "@/src/services/library/deletion";
-import { moveItem, nextItemWithUndo, setReadState } from "@/src/services/library/queue";
+import { moveItem, nextItemWithUndo } from "@/src/services/library/queue";
 import { changeSettings } from "@/src/services/library/settings";
 import { player } from "@/src/services/player";
 import { SILENCE_MS } from "@/src/services/player/voice/silences";
+import { saveReadState } from "@/src/storage/queries/queue";
 import { failStatements, holdStatements } from "@/test-support/database";
 import {
   addItem,
@@ -190,7 +191,7 @@ describe("the queue", () => {
 
   test("when the playing item is erased with the read ones, the one after it follows", async () => {
     for (const id of ["A", "B", "C"]) await addItem(id, 3);
-    await setReadState("B", "read");
+    await saveReadState("B", "read");
     await tap("B", 1);
     await does(deleteReadItems);
     expect(speaking()).toBe(line("C", 0));
@@ -217,7 +218,7 @@ describe("the queue", () => {
 
   test.each([
     ["deleted", () => deleteItem("B")],
-    ["read", () => setReadState("B", "read")],
+    ["read", () => saveReadState("B", "read")],
     ["moved", () => moveItem("B", "C")],
   ])(
     "when the next item is %s in the last sentence, the queue is followed as it stands",
@@ -263,11 +264,11 @@ describe("the queue's real end", () => {
 
   test.each([
     ["Play next", () => playNext("A")],
-    ["marking it unread", () => does(() => setReadState("A", "unread"))],
+    ["marking it unread", () => does(() => saveReadState("A", "unread"))],
     ["playing it", () => tap("A", 0).then(() => tap("B", 0))],
   ])("a heard item gets another turn after %s", async (_cause, clear) => {
     await changeSettings({ autoMarkRead: false });
-    await setReadState("C", "read");
+    await saveReadState("C", "read");
     await tap("A", 0);
     await hear();
     await clear();
@@ -279,7 +280,7 @@ describe("the queue's real end", () => {
   test("an item that ended, and is marked unread while the next plays, plays again", async () => {
     await tap("A", 0);
     await hear();
-    await does(() => setReadState("A", "unread"));
+    await does(() => saveReadState("A", "unread"));
     await hearAll();
     expect(heard()).toEqual([...opening("A", "B", "C", "A"), CAUGHT_UP]);
   });
@@ -304,7 +305,7 @@ describe("the queue's real end", () => {
   ])(
     "the only unread item, which %s, is tried once and shows as heard",
     async (_kind, text, at) => {
-      for (const id of ["A", "B", "C"]) await setReadState(id, "read");
+      for (const id of ["A", "B", "C"]) await saveReadState(id, "read");
       engine.voices = [VOICES.bestEn];
       await does(() => player.loadVoices());
       await addItem("D", text);
@@ -325,7 +326,7 @@ describe("the queue's real end", () => {
   });
 
   test("Next item with nothing else to play says so, and speech goes on", async () => {
-    for (const id of ["A", "B"]) await setReadState(id, "read");
+    for (const id of ["A", "B"]) await saveReadState(id, "read");
     await tap("C", 0);
     await does(() => player.nextItem());
     await hear();
@@ -350,7 +351,7 @@ describe("the queue's real end", () => {
     await does(() => player.playFrom(place));
     await hear();
     // Storage takes this write after the look-up has chosen B, and before it has loaded it.
-    await does(() => [setReadState("B", "read"), answer()]);
+    await does(() => [saveReadState("B", "read"), answer()]);
     expect(heard()).toEqual(opening("A", "C"));
   });
 
@@ -369,7 +370,7 @@ describe("the queue's real end", () => {
   test("Next item that a tap has overruled offers no Undo", async () => {
     await tap("A", 0);
     const place = await placeAt("C", 0);
-    await setReadState("B", "unread");
+    await saveReadState("B", "unread");
     const answer = holdStatements();
     await does(nextItemWithUndo);
     await does(() => [player.playFrom(place), answer()]);
@@ -403,7 +404,7 @@ describe("Play next and Mark as read", () => {
 
   test.each([
     ["is unread", async () => {}],
-    ["was read", () => setReadState("D", "read")],
+    ["was read", () => saveReadState("D", "read")],
     ["was left with Next item", () => tap("D", 0).then(() => player.nextItem())],
   ])("an item that %s plays after the playing one", async (_story, prepare) => {
     await does(prepare);
@@ -457,7 +458,7 @@ describe("Play next and Mark as read", () => {
   });
 
   test("Undo of Mark as read plays on, also if that had ended the queue", async () => {
-    for (const id of ["B", "C", "D"]) await setReadState(id, "read");
+    for (const id of ["B", "C", "D"]) await saveReadState(id, "read");
     await tap("A", 1);
     await markRead("A");
     await does(undo);
@@ -469,7 +470,7 @@ describe("Play next and Mark as read", () => {
     await tap("E", 33);
     await markRead("E");
     await relaunch("A");
-    await does(() => setReadState("E", "unread"));
+    await does(() => saveReadState("E", "unread"));
     await does(() => player.playItem("E"));
     expect(speaking()).toBe(line("E", 33));
   });
