@@ -81,6 +81,7 @@ test("the continue card lets go of an item that is marked read", async ({ page, 
   await openWithItems(page, ["Alpha", "Beta"]);
   await button(page, "Play").click();
   await speech.finish("Alpha one");
+  await speech.expectSpeaking("Alpha two");
   await button(page, "Stop").click();
   await actOn(page, "Alpha", "Mark as read");
   await expect(page.getByTestId("continue-card")).toBeHidden();

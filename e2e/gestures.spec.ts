@@ -62,6 +62,7 @@ for (const [name, pointerOf] of Object.entries({ mouse, finger })) {
       const pointer = await pointerOf(page);
       await button(page, "Play").click();
       await speech.finish("Alpha one");
+      await speech.expectSpeaking("Alpha two");
       await button(page, "Stop").click();
       await expect(page.getByTestId("continue-card")).toBeVisible();
       await button(page, "Play").click();

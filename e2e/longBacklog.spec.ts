@@ -85,6 +85,7 @@ test("the rows stay still while the card goes and comes, seen or unseen", async 
 }) => {
   await button(page, "Play").click();
   await speech.finish("One.");
+  await speech.expectSpeaking("Two.");
   await button(page, "Stop").click();
   await expect(page.getByTestId("continue-card")).toBeVisible();
   const view = await scrollTo(page, 80);
