@@ -104,7 +104,7 @@ function OpenSheet({ onDismiss, title, children }: Omit<Props, "visible">): Reac
         </Animated.View>
         <View style={[styles.above, { marginTop: insets.top }]}>
           <Pressable aria-hidden tabIndex={-1} onPress={singleTap(onDismiss)} style={layout.fill} />
-          <ToastStack isAboveSheet style={styles.toasts} />
+          <ToastStack undoOnly style={styles.toasts} />
         </View>
       </View>
       <TapShield />

@@ -11,16 +11,16 @@ import { dismissToast, type Toast } from "@/src/services/toasts";
 
 interface Props {
   style: StyleProp<ViewStyle>;
-  /** Above a sheet only Undo is offered: another action would seem to be about the sheet's item. */
-  isAboveSheet?: boolean;
+  /** For a sheet or the Reader, where another action would seem to be about the item shown there. */
+  undoOnly?: boolean;
 }
 
 /** The toasts that are showing, floating over their parent. `style` says where. */
-export function ToastStack({ style, isAboveSheet }: Props): ReactElement {
+export function ToastStack({ style, undoOnly }: Props): ReactElement {
   const { message, undo } = useShownToasts();
   return (
     <View role="status" aria-live="polite" style={[styles.stack, style]}>
-      {message && <ToastBar toast={message} action={isAboveSheet ? undefined : message.action} />}
+      {message && <ToastBar toast={message} action={undoOnly ? undefined : message.action} />}
       {undo && <ToastBar toast={undo} action={undo.action} />}
     </View>
   );

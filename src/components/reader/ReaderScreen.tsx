@@ -49,7 +49,7 @@ export function ReaderScreen(): ReactElement {
         {shown.kind === "unreadable" && (
           <ErrorView title={t("reader.unopened")} text={t("reader.unopenedAdvice")} />
         )}
-        <ToastHost />
+        <ToastHost undoOnly />
       </View>
     </SafeAreaView>
   );

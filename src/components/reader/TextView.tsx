@@ -70,7 +70,7 @@ export function TextView({ layoutReady, ...listProps }: Props): ReactElement {
           </ActionButton>
         </View>
       )}
-      <ToastHost clearance={showsButton ? size.target + space.m : 0} />
+      <ToastHost undoOnly clearance={showsButton ? size.target + space.m : 0} />
     </View>
   );
 }
