@@ -189,6 +189,30 @@ test("reads that fail for a while cost nothing, with no relaunch", async ({ page
   await expect(button(page, "Repair")).toBeHidden();
 });
 
+test("reads that give zeros from the launch on cost nothing", async ({ page, context }) => {
+  await openWithItems(page, ["Alpha"]);
+  function giveZeros() {
+    const { prototype } = FileSystemSyncAccessHandle;
+    const { read } = prototype;
+    globalThis.mend = () => (prototype.read = read);
+    prototype.read = function (bytes, options) {
+      const count = read.call(this, bytes, options);
+      bytes.fill(0);
+      return count;
+    };
+  }
+  await context.route(/worker.*\.js/, async (route) => {
+    const response = await route.fetch();
+    await route.fulfill({ response, body: `(${giveZeros})();${await response.text()}` });
+  });
+  await page.reload();
+  await expect(button(page, "Try again")).toBeVisible();
+
+  await page.workers()[0].evaluate(() => void globalThis.mend());
+  await button(page, "Try again").click();
+  await expect(row(page, "Alpha")).toBeVisible();
+});
+
 test("a library with nothing readable offers a fresh start, which erases it", async ({ page }) => {
   await launchWith(page, fixture(2).fill(0, 0, 512));
   await expect(page.getByText("Your backlog can't be opened")).toBeVisible();
