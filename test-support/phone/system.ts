@@ -94,7 +94,9 @@ export const system = {
 
   endCall({ resume = true } = {}) {
     // Android tells only those who have not given up the focus. With no resume, another app keeps it.
-    if (ios ? player.interrupted : player.holdsAudio && (player.interrupted || (inCall && !resume))) {
+    if (
+      ios ? player.interrupted : player.holdsAudio && (player.interrupted || (inCall && !resume))
+    ) {
       if (!resume && !ios) player.holdsAudio = false;
       duck(resume ? { paused: false } : { paused: true, permanent: true });
     }

@@ -162,7 +162,9 @@ describe("links that wait", () => {
   test("one is completed in its place in the queue", async () => {
     await saveUnreadyItem(link("a"), "pending", { code: "intake.offline" });
     await saveItem("b");
-    expect(await listPendingItems()).toMatchObject([{ id: "a", errorMessage: { code: "intake.offline" } }]);
+    expect(await listPendingItems()).toMatchObject([
+      { id: "a", errorMessage: { code: "intake.offline" } },
+    ]);
     expect(await loadPlace("a")).toBeNull();
 
     const item = await completeItem({ ...link("a"), title: "Tides" }, split("Tides vary."));
