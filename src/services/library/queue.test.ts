@@ -19,6 +19,7 @@ async function show(queryKey, queryFn) {
 
 beforeEach(async () => {
   await resetDatabase();
+  toastStore.setState({ toasts: [] });
   for (const id of ["a", "b", "c"]) await saveItem(id);
 });
 afterEach(() => queryClient.clear());
