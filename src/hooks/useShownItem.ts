@@ -56,7 +56,11 @@ export function useShownItem(itemId: string): ShownItem {
   useOnItemLeft(itemId, (left, nextId) => {
     // Bridges the moment until the saved place has been read again.
     queryClient.setQueryData<ShownItem>(shownKey(itemId), { kind: "ready", place: left });
-    if (nextId !== undefined) navigation.setParams({ itemId: nextId });
+    if (nextId === undefined) return;
+    // A task later, so that the next item reaches the speech engine before it is drawn.
+    setTimeout(() =>
+      navigation.setParams({ itemId: player.store.getState().place?.track.item.id ?? nextId }),
+    );
   });
 
   if (live) return { kind: "ready", place: live };
