@@ -4,7 +4,7 @@ import { sentencesOf } from "@/src/text/sentences/sentences";
 import { format1Library } from "@/test-support/sqlite/format1";
 
 import { actOn, button, expect, openApp, row, rows, tab, test } from "./support/app";
-import { dragRow, finger, liftRow, swipe } from "./support/gestures";
+import { centreOf, dragRow, finger, liftRow, swipe } from "./support/gestures";
 import { numberedText, scrubTo } from "./support/reader";
 import { replaceLibrary } from "./support/seed";
 
@@ -184,7 +184,7 @@ test("after a long drag the view stays on the dropped row", async ({ page }) => 
   const others = (await inView(page)).filter(({ number }) => number !== 41);
   await pointer.up();
   await expect(list(page)).toHaveCSS("overflow-y", "auto");
-  expect(Math.abs((await item(page, 41).boundingBox())!.y - 450)).toBeLessThan(110);
+  expect(Math.abs((await centreOf(item(page, 41))).y - 450)).toBeLessThan(110);
   expect((await inView(page)).filter(({ number }) => number !== 41)).toEqual(others);
 });
 

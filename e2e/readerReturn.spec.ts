@@ -183,6 +183,7 @@ test("a slip in another item's Reader is taken back there, while speech goes on"
   await button(page, "Go back").click();
   await openItem(page, "Book");
   await expectCurrent(page, place);
+  await speech.expectSpeaking("The moon is full.");
   const heard = await speech.started();
 
   await scrubTo(page, 0.9);
