@@ -1,8 +1,7 @@
 import { createStore } from "zustand/vanilla";
 
-import type { Settings } from "@/src/data/model";
+import { clampRate, type Settings } from "@/src/data/model";
 import { queryClient } from "@/src/data/queryClient";
-import { clampRate } from "@/src/data/model";
 import { notifyFailure } from "@/src/services/toasts";
 import { DEFAULT_SETTINGS, loadSettings, saveSettings } from "@/src/storage/queries/settings";
 

@@ -2,8 +2,12 @@ import pLimit from "p-limit";
 import pTimeout from "p-timeout";
 import TrackPlayer, { Event } from "react-native-track-player";
 
-import type { MediaSession, NowPlaying, SessionEvent } from "@/src/services/session/mediaSession";
-import { SKIP_SECONDS } from "@/src/services/session/mediaSession";
+import {
+  type MediaSession,
+  type NowPlaying,
+  type SessionEvent,
+  SKIP_SECONDS,
+} from "@/src/services/session/mediaSession";
 import { SilentTrackPlayer } from "@/src/services/session/silentTrackPlayer";
 
 const UPDATE_TIMEOUT_MS = 3000;

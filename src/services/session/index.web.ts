@@ -1,7 +1,10 @@
 import artworkUrl from "@/assets/artwork.json";
-import type { MediaSession, SessionEvent } from "@/src/services/session/mediaSession";
+import {
+  type MediaSession,
+  type SessionEvent,
+  SKIP_SECONDS,
+} from "@/src/services/session/mediaSession";
 import { silentWav } from "@/src/services/session/silence";
-import { SKIP_SECONDS } from "@/src/services/session/mediaSession";
 
 /** Browsers show no controls for a sound of five seconds or less. */
 const LOOP_SECONDS = 10;

@@ -8,7 +8,7 @@ export interface Vocabulary {
   isHyphenated: boolean;
 }
 
-export const SOFT_HYPHEN = "\u00ad";
+const SOFT_HYPHEN = "\u00ad";
 
 const WORD = "[a-zà-ÿ]+(?:-[a-zà-ÿ]+)*";
 const WORDS = new RegExp(WORD, "g");
